@@ -9,6 +9,7 @@ import { usePerson } from "@/features/voice/person";
 import { SchemeContext } from "@/ui/theme";
 import { duration, spacing } from "@/ui/tokens";
 import { webProps } from "@/ui/webProps";
+import { Zoomable } from "@/ui/Zoomable";
 
 import { useSharePreferences } from "../preferences";
 import { RemotePicture } from "../watching/RemotePicture";
@@ -18,7 +19,6 @@ import { ShareLabel } from "./ShareLabel";
 import { Statistics } from "./Statistics";
 import { useControlsShown } from "./useControlsShown";
 import { ViewerControls, type ViewerPlace } from "./ViewerControls";
-import { Zoomable } from "./Zoomable";
 
 type Props = { session: VoiceSession; place: ViewerPlace };
 

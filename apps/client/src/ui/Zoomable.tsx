@@ -20,12 +20,11 @@ import {
 } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
 
-import { duration } from "@/ui/tokens";
-import { webProps } from "@/ui/webProps";
-
+import { duration } from "./tokens";
+import { webProps } from "./webProps";
 import { NO_ZOOM, panBy, toggleZoom, type Zoom, zoomBy } from "./zoom";
 
-type Props = { label: string; picture: Size; onTap: () => void; children: ReactNode };
+type Props = { label: string; picture: Size; onTap?: () => void; children: ReactNode };
 
 const KEY_FACTORS: Record<string, number> = { "+": 1.5, "=": 1.5, "-": 1 / 1.5, "0": 0 };
 const KEY_STEPS: Record<string, [number, number]> = {
