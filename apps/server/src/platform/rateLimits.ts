@@ -1,5 +1,6 @@
 import { Refusal } from "@voice-chat/protocol/errors";
 import { RATES, SECOND } from "@voice-chat/protocol/limits";
+import ipaddr from "ipaddr.js";
 import type { RateLimiterAbstract } from "rate-limiter-flexible";
 import { RateLimiterMemory, RateLimiterRes } from "rate-limiter-flexible";
 
@@ -10,12 +11,21 @@ type RateName = keyof typeof RATES;
 
 export type RateLimits = {
   /** Counts one use by `key`, and refuses when that is past the rate. */
-  spend: (name: RateName, key: string) => Promise<void>;
+  spend: (name: RateName, ...key: string[]) => Promise<void>;
   /** Refuses when `key` has no use left, and counts nothing. */
-  check: (name: RateName, key: string) => Promise<void>;
+  check: (name: RateName, ...key: string[]) => Promise<void>;
   /** Takes a use back, for limits that count only failures. */
-  refund: (name: RateName, key: string) => Promise<void>;
+  refund: (name: RateName, ...key: string[]) => Promise<void>;
 };
+
+/** Whoever has one IPv6 address has its whole /64, so that counts as one address. */
+function networkOf(part: string): string {
+  if (!part.includes(":") || !ipaddr.IPv6.isValid(part)) return part;
+  const address = ipaddr.process(part);
+  return address instanceof ipaddr.IPv6 ? address.parts.slice(0, 4).join(":") : address.toString();
+}
+
+const keyOf = (parts: string[]): string => parts.map(networkOf).join(" ");
 
 function tooMany({ msBeforeNext }: RateLimiterRes): Refusal {
   const seconds = Math.ceil(msBeforeNext / SECOND);
@@ -31,19 +41,19 @@ export function createRateLimits(config: Config, cluster?: Cluster): RateLimits 
     }
   }
   return {
-    async spend(name, key) {
+    async spend(name, ...key) {
       try {
-        await limiters.get(name)?.consume(key);
+        await limiters.get(name)?.consume(keyOf(key));
       } catch (result) {
         throw result instanceof RateLimiterRes ? tooMany(result) : result;
       }
     },
-    async check(name, key) {
-      const result = await limiters.get(name)?.get(key);
+    async check(name, ...key) {
+      const result = await limiters.get(name)?.get(keyOf(key));
       if (result?.remainingPoints === 0) throw tooMany(result);
     },
-    async refund(name, key) {
-      await limiters.get(name)?.reward(key);
+    async refund(name, ...key) {
+      await limiters.get(name)?.reward(keyOf(key));
     },
   };
 }

@@ -5,7 +5,7 @@ import { runAdmin } from "../../testing/admin.ts";
 import { startInstance } from "../../testing/instance.ts";
 import { createCommunity, TEST_PASSWORD } from "../../testing/people.ts";
 
-const instance = await startInstance({ RATE_LIMITS: "on" });
+const instance = await startInstance({ RATE_LIMITS: "on", TRUST_PROXY: "127.0.0.1" });
 afterAll(instance.close);
 
 const signUp = (body) =>
@@ -36,6 +36,20 @@ test("a wrong password and an unknown email read alike, and guessing is stopped"
   for (let guess = 0; guess < 10; guess++)
     await expect(signIn(user.email, "wrong")).rejects.toMatchObject(refusal);
   await expect(signIn(user.email)).rejects.toMatchObject({ status: 429 });
+});
+
+test("the addresses of one IPv6 network share their guesses, and IPv4 addresses do not", async () => {
+  async function guessFrom(address) {
+    const headers = { "content-type": "application/json", "x-forwarded-for": address };
+    const body = JSON.stringify({ email: "guessed@example.com", password: "wrong" });
+    return (await fetch(`${instance.origin}/auth/login`, { method: "POST", headers, body })).status;
+  }
+  for (let host = 1; host <= 10; host++) await guessFrom(`2001:db8:0:1::${host}`);
+  expect(await guessFrom("2001:db8:0:1:ffff::1")).toBe(429);
+  expect(await guessFrom("2001:db8:0:2::1")).toBe(401);
+  // A listener on all addresses sees IPv4 callers in this form.
+  for (let guess = 0; guess < 10; guess++) await guessFrom("::ffff:192.0.2.1");
+  expect([await guessFrom("192.0.2.1"), await guessFrom("::ffff:192.0.2.2")]).toEqual([429, 401]);
 });
 
 test("signing out ends that session and its connection, and no other", async () => {

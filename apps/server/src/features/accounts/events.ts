@@ -1,5 +1,5 @@
 import type { App } from "../../platform/app.ts";
-import { toUser } from "../../platform/hub.ts";
+import { toSession, toUser } from "../../platform/hub.ts";
 import { markActive } from "./profile.ts";
 import { endConnections } from "./sessions.ts";
 import { readUser } from "./users.ts";
@@ -12,6 +12,14 @@ export function accountEvents(app: App): void {
   app.onConnect(async ({ data: { userId } }) => {
     app.background(markActive(app, userId));
     return { me: await readUser(db, userId) };
+  });
+
+  // A session that ended during the handshake found no connection to close.
+  app.onConnect(async (connection) => {
+    const { sessionId } = connection.data;
+    const session = db.selectFrom("sessions").select("id").where("id", "=", sessionId);
+    if (!(await session.executeTakeFirst()))
+      endConnections(hub, toSession(sessionId), "signed_out");
   });
 
   app.event("presence:active", (_, { data }) => markActive(app, data.userId));

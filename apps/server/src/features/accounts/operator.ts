@@ -4,13 +4,10 @@ import { emailSchema } from "@voice-chat/protocol/accounts";
 import { SetupError } from "../../platform/config.ts";
 import type { Db } from "../../platform/database.ts";
 import { SUPPORT_BOT } from "../bots/support/identity.ts";
+import { findAccount } from "./users.ts";
 
 export async function findAccountId(db: Db, email: string): Promise<string> {
-  const account = await db
-    .selectFrom("users")
-    .select("id")
-    .where("email", "=", emailSchema.safeParse(email).data ?? "")
-    .executeTakeFirst();
+  const account = await findAccount(db, emailSchema.safeParse(email).data ?? "");
   if (!account) throw new SetupError(`No account has the email ${email}.`);
   return account.id;
 }

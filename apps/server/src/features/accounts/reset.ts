@@ -8,6 +8,7 @@ import { sendMail } from "../../platform/mail.ts";
 import type { Services } from "../../platform/services.ts";
 import { hashPassword } from "./passwords.ts";
 import { endConnections } from "./sessions.ts";
+import { findAccount } from "./users.ts";
 
 /** The token is in the fragment, which browsers send to no server, so no log can hold it. */
 export async function createResetLink(
@@ -30,11 +31,7 @@ export async function mailResetLink(
   { db, config, clock, addresses }: Services,
   email: string,
 ): Promise<void> {
-  const account = await db
-    .selectFrom("users")
-    .select("id")
-    .where("email", "=", email)
-    .executeTakeFirst();
+  const account = await findAccount(db, email);
   if (!account) return;
   const origin = config.PUBLIC_URL ?? addresses.lan ?? addresses.local;
   const link = await createResetLink(db, account.id, origin, clock.now());

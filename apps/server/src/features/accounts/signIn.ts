@@ -5,7 +5,9 @@ import { Refusal } from "@voice-chat/protocol/errors";
 import type { Services } from "../../platform/services.ts";
 import { passwordMatches } from "./passwords.ts";
 import { openSession, suspended } from "./sessions.ts";
-import { readUser } from "./users.ts";
+import { findAccount, lockAccount, readUser } from "./users.ts";
+
+const invalid = (): Refusal => new Refusal("invalid_credentials", "Invalid email or password.");
 
 export async function signIn(
   { db, clock, limits }: Services,
@@ -13,20 +15,18 @@ export async function signIn(
   ip: string,
 ): Promise<SignedIn> {
   // Counted first and refunded on success, so that guesses sent together are all counted.
-  const guesser = `${ip} ${email}`;
-  await limits.spend("wrongPassword", guesser);
-  const account = await db
-    .selectFrom("users")
-    .select(["id", "passwordHash", "status"])
-    .where("email", "=", email)
-    .executeTakeFirst();
-  if (!(await passwordMatches(account?.passwordHash ?? null, password)) || !account) {
-    throw new Refusal("invalid_credentials", "Invalid email or password.");
-  }
-  await limits.refund("wrongPassword", guesser);
-  if (account.status === "suspended") throw suspended();
-  return {
-    token: await openSession(db, account.id, clock.now()),
-    user: await readUser(db, account.id),
-  };
+  await limits.spend("wrongPassword", ip, email);
+  const account = await findAccount(db, email);
+  if (!(await passwordMatches(account?.passwordHash ?? null, password)) || !account)
+    throw invalid();
+  await limits.refund("wrongPassword", ip, email);
+
+  const token = await db.transaction().execute(async (tx) => {
+    // Checking the password took a while. A reset in that time has found no session to end.
+    const { passwordHash, status } = await lockAccount(tx, account.id);
+    if (passwordHash !== account.passwordHash) throw invalid();
+    if (status === "suspended") throw suspended();
+    return openSession(tx, account.id, clock.now());
+  });
+  return { token, user: await readUser(db, account.id) };
 }

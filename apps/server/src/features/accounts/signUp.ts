@@ -4,6 +4,7 @@ import { Refusal } from "@voice-chat/protocol/errors";
 
 import type { Config } from "../../platform/config.ts";
 import type { Db } from "../../platform/database.ts";
+import { firstAccountId } from "../../platform/firstAccount.ts";
 import { newId } from "../../platform/ids.ts";
 import type { Services } from "../../platform/services.ts";
 import { findInvite } from "../invites/invites.ts";
@@ -14,9 +15,7 @@ import { nameColumns, readUser } from "./users.ts";
 
 /** The first account needs no invite: there is nobody to give one. */
 export async function needsInvite(config: Config, db: Db): Promise<boolean> {
-  if (config.SIGNUP === "open") return false;
-  const anyone = db.selectFrom("users").select("id").where("bot", "=", 0).limit(1);
-  return (await anyone.executeTakeFirst()) !== undefined;
+  return config.SIGNUP === "invite" && (await firstAccountId(db)) !== undefined;
 }
 
 export async function signUp(

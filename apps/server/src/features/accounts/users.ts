@@ -3,7 +3,7 @@ import { foldText } from "@voice-chat/rules/search";
 import type { Selectable } from "kysely";
 
 import { toIso } from "../../platform/clock.ts";
-import type { Db } from "../../platform/database.ts";
+import type { Db, Tx } from "../../platform/database.ts";
 import type { Tables } from "../../platform/tables/index.ts";
 
 type UserRow = Selectable<Tables["users"]>;
@@ -67,4 +67,29 @@ export async function readUser(db: Db, userId: string): Promise<User> {
     publicKey: row.publicKey,
     ownedServerCount: row.ownedServerId ? 1 : 0,
   };
+}
+
+/** Makes changes to one account take turns on PostgreSQL, and reads it as it then stands. */
+export function lockAccount(
+  tx: Tx,
+  userId: string,
+): Promise<Pick<UserRow, "passwordHash" | "status">> {
+  return tx
+    .updateTable("users")
+    .set((eb) => ({ theme: eb.ref("theme") }))
+    .where("id", "=", userId)
+    .returning(["passwordHash", "status"])
+    .executeTakeFirstOrThrow();
+}
+
+/** `email` has been through `emailSchema`. */
+export function findAccount(
+  db: Db,
+  email: string,
+): Promise<Pick<UserRow, "id" | "passwordHash"> | undefined> {
+  return db
+    .selectFrom("users")
+    .select(["id", "passwordHash"])
+    .where("email", "=", email)
+    .executeTakeFirst();
 }

@@ -10,7 +10,7 @@ import { newId } from "../../platform/ids.ts";
 import type { Services } from "../../platform/services.ts";
 import { publishProfile } from "../accounts/profile.ts";
 import { endConnections, openSession } from "../accounts/sessions.ts";
-import { nameColumns, readUser } from "../accounts/users.ts";
+import { lockAccount, nameColumns, readUser } from "../accounts/users.ts";
 import { removeMember } from "../members/admission.ts";
 import { serverIdsOf } from "../members/members.ts";
 import { replacePicture } from "../uploads/holders.ts";
@@ -24,6 +24,7 @@ function refuseBuiltIn({ builtIn }: Bot): void {
 
 async function save(tx: Tx, id: string, editorId: string, change: BotChange): Promise<Bot> {
   const { name, avatarUrl, commands } = change;
+  await lockAccount(tx, id);
   await replacePicture(tx, avatarUrl, editorId, { holder: `avatar:${id}` });
   if (name || avatarUrl !== undefined) {
     const columns = { ...(name && nameColumns(name)), avatarUrl };
@@ -44,8 +45,8 @@ export function registerBot(
   const id = newId();
   const now = clock.now();
   return db.transaction().execute(async (tx) => {
-    // Takes the owner's row lock, so that registrations sent together are all counted.
-    await tx.updateTable("users").set({ bot: 0 }).where("id", "=", ownerId).execute();
+    // Registrations sent together are all counted.
+    await lockAccount(tx, ownerId);
     if ((await botsOwnedBy(tx, ownerId)).length >= BOT_LIMITS.perOwner) {
       throw new Refusal("conflict", `You can own at most ${BOT_LIMITS.perOwner} bots.`);
     }
@@ -82,6 +83,7 @@ async function revoking<T>(
 ): Promise<T> {
   refuseBuiltIn(await requireOwnBot(db, botId, userId));
   const result = await db.transaction().execute(async (tx) => {
+    await lockAccount(tx, botId);
     await tx.deleteFrom("sessions").where("userId", "=", botId).execute();
     return work(tx);
   });

@@ -12,6 +12,7 @@ import { toSession } from "../../platform/hub.ts";
 import type { Caller, Services } from "../../platform/services.ts";
 import { publishAccount } from "../accounts/profile.ts";
 import { endConnections } from "../accounts/sessions.ts";
+import { lockAccount } from "../accounts/users.ts";
 import { dmAudienceOf } from "./dms.ts";
 
 const probe = generateKeyPairSync("x25519").privateKey;
@@ -52,9 +53,7 @@ async function changeKeys<T>(
 ): Promise<T> {
   const { db, hub } = services;
   const result = await db.transaction().execute(async (tx) => {
-    const account = tx.updateTable("users").where("id", "=", userId);
-    // Takes the row's lock, so that the limits hold in a race on PostgreSQL.
-    await account.set({ publicKey: "" }).execute();
+    await lockAccount(tx, userId);
     const changed = await change(tx);
     const keys = await keysOf(tx, userId);
     const active = keys.filter(({ revokedAt }) => !revokedAt);
@@ -67,7 +66,8 @@ async function changeKeys<T>(
     if (keys.length > DEVICE_KEYS.ever) {
       throw new Refusal("key_limit", `This account has used all ${DEVICE_KEYS.ever} of its keys.`);
     }
-    await account.set({ publicKey: active.at(-1)?.publicKey ?? "" }).execute();
+    const publicKey = active.at(-1)?.publicKey ?? "";
+    await tx.updateTable("users").set({ publicKey }).where("id", "=", userId).execute();
     return changed;
   });
   hub.publish(await dmAudienceOf(db, userId), "keys:change", { userId });
