@@ -1,5 +1,7 @@
 import { z } from "zod";
 
+import { cleanLine } from "./fields.ts";
+import { FILE_NAME_LENGTH } from "./limits.ts";
 import type { RouteTable } from "./tables.ts";
 
 /** The picture formats that every client shows. */
@@ -11,6 +13,11 @@ export const RASTER_TYPES = new Set([
   "image/webp",
   "image/avif",
 ]);
+
+/** One line. A name that is too long keeps its end, where the extension is. */
+export function cleanFileName(name: string): string {
+  return Array.from(cleanLine(name)).slice(-FILE_NAME_LENGTH).join("") || "file";
+}
 
 export const attachmentSchema = z.object({
   /** A path on this instance. Whoever knows it can read the file. */

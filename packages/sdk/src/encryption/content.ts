@@ -1,13 +1,9 @@
 // What an envelope holds. It comes from the other person's device, past every check of the server,
 // so the limits of a plain message are applied here.
-import { cleanLine, id, uploadUrl } from "@voice-chat/protocol/fields";
-import {
-  FILE_NAME_LENGTH,
-  IMAGE_PIXELS,
-  MESSAGE_LIMITS,
-  UPLOAD_BYTES,
-} from "@voice-chat/protocol/limits";
+import { id, uploadUrl } from "@voice-chat/protocol/fields";
+import { IMAGE_PIXELS, MESSAGE_LIMITS, UPLOAD_BYTES } from "@voice-chat/protocol/limits";
 import { messageBodySchema } from "@voice-chat/protocol/messages";
+import { cleanFileName } from "@voice-chat/protocol/uploads";
 import { z } from "zod";
 
 import { safeType } from "./fileTypes.ts";
@@ -17,9 +13,7 @@ const edge = z.int().min(1).max(IMAGE_PIXELS).nullable();
 const sealedFileSchema = z
   .object({
     url: uploadUrl,
-    name: z
-      .string()
-      .overwrite((name) => Array.from(cleanLine(name)).slice(-FILE_NAME_LENGTH).join("") || "file"),
+    name: z.string().overwrite(cleanFileName),
     mime: z.string().overwrite(safeType),
     size: z.int().min(0).max(UPLOAD_BYTES),
     width: edge,

@@ -1,5 +1,9 @@
+import { readFile } from "node:fs/promises";
+
 import { Refusal } from "@voice-chat/protocol/errors";
 import { IMAGE_EDGE, IMAGE_PIXELS } from "@voice-chat/protocol/limits";
+
+import { dropPngNotes } from "./png.ts";
 
 export type CleanImage = {
   width: number;
@@ -12,7 +16,7 @@ export type CleanImage = {
  * Turns an image upright, strips its metadata and shrinks it to the longest edge. An image that
  * needs none of that keeps its bytes. Null when it cannot be decoded.
  */
-export async function cleanImage(path: string): Promise<CleanImage | null> {
+export async function cleanImage(path: string, mime: string): Promise<CleanImage | null> {
   // Loaded on first use: it adds 30 MB to an idle server.
   const { default: sharp } = await import("sharp");
   sharp.cache(false);
@@ -28,8 +32,13 @@ export async function cleanImage(path: string): Promise<CleanImage | null> {
   }
 
   const { width, pageHeight: height = meta.height } = meta;
-  const hasMetadata = meta.exif ?? meta.xmp ?? meta.iptc ?? meta.comments?.length;
-  if (!hasMetadata && Math.max(width, height) <= IMAGE_EDGE) return { width, height };
+  const fits = Math.max(width, height) <= IMAGE_EDGE;
+  const upright = (meta.orientation ?? 1) === 1;
+  // sharp cannot write an animated PNG, so one of those keeps its size.
+  if (mime === "image/apng" || (mime === "image/png" && fits && upright)) {
+    return { width, height, content: dropPngNotes(await readFile(path)) };
+  }
+  if (fits && !(meta.exif ?? meta.xmp ?? meta.iptc)) return { width, height };
 
   const cleaned = await image
     .autoOrient()

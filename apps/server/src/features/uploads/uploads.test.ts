@@ -1,11 +1,15 @@
 import { readdirSync } from "node:fs";
+import { crc32 } from "node:zlib";
 
 import { DAY, MB } from "@voice-chat/protocol/limits";
 import { parse } from "content-disposition";
 import sharp from "sharp";
 import { afterAll, expect, test } from "vitest";
 
+import { openFileStore } from "../../platform/fileStore.ts";
 import { startInstance } from "../../testing/instance.ts";
+import { outcome } from "../../testing/outcome.ts";
+import { sweepUploads } from "./sweep.ts";
 
 const instance = await startInstance();
 afterAll(instance.close);
@@ -49,6 +53,34 @@ test("an animation that has to shrink keeps its frames", async () => {
   );
   expect(upload).toMatchObject({ mime: "image/gif", width: 2048, height: 20 });
   expect((await sharp(await bytesOf(upload)).metadata()).pages).toBe(2);
+});
+
+function pngChunk(type, data) {
+  const chunk = Buffer.concat([Buffer.alloc(4), Buffer.from(type), data, Buffer.alloc(4)]);
+  chunk.writeUInt32BE(data.length);
+  chunk.writeUInt32BE(crc32(chunk.subarray(4, -4)), chunk.length - 4);
+  return chunk;
+}
+
+test("a PNG loses its notes wherever they stand, and keeps its animation", async () => {
+  const still = await picture(4, 4).png().toBuffer();
+  const [header, pixels, end] = [
+    still.subarray(0, 33),
+    still.subarray(33, -12),
+    still.subarray(-12),
+  ];
+  const note = pngChunk("tEXt", Buffer.from("Author\0Sam Lee"));
+  const oneFrame = Buffer.concat([
+    pngChunk("acTL", Buffer.from("0000000100000000", "hex")),
+    pngChunk("fcTL", Buffer.from("000000000000000400000004".padEnd(52, "0"), "hex")),
+  ]);
+  for (const parts of [
+    [header, pixels, note, end],
+    [header, oneFrame, note, pixels, end],
+  ]) {
+    const stored = await bytesOf(await person.uploadFile(Buffer.concat(parts)));
+    expect(stored).toEqual(Buffer.concat(parts.filter((part) => part !== note)));
+  }
 });
 
 test("an image of too many pixels is refused before it is decoded", async () => {
@@ -107,11 +139,28 @@ test("a form that breaks off is refused", async () => {
   expect(await answer.json()).toMatchObject({ code: "bad_request" });
 });
 
-test("the quota is enforced", async () => {
+test("the quota is enforced, also on uploads that arrive together", async () => {
   await using small = await startInstance({ UPLOAD_QUOTA_MB: "1" });
   const user = await small.signUp();
-  await user.uploadFile(Buffer.alloc(MB));
-  await expect(user.uploadFile("x")).rejects.toMatchObject({ code: "quota_exceeded" });
+  const uploads = Array.from({ length: 12 }, () => outcome(user.uploadFile(Buffer.alloc(MB / 2))));
+  expect((await Promise.all(uploads)).toSorted()).toEqual([
+    "ok",
+    "ok",
+    ...Array(10).fill("quota_exceeded"),
+  ]);
+});
+
+test("a start on another database leaves this one's files alone", async () => {
+  await using proper = await startInstance();
+  const { url } = await (await proper.signUp()).uploadFile("keep me");
+  const { DATA_DIR } = proper.env;
+  await using mistaken = await startInstance();
+  const files = openFileStore({ DATA_DIR });
+  mistaken.clock.advance(DAY);
+  await sweepUploads({ ...mistaken.app, files });
+  await mistaken.signUp();
+  await sweepUploads({ ...mistaken.app, files });
+  expect(await (await fetch(proper.origin + url)).text()).toBe("keep me");
 });
 
 test("an avatar is the user's own picture, and outlives loose uploads until replaced", async () => {

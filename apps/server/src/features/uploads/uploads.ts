@@ -2,14 +2,16 @@ import { stat } from "node:fs/promises";
 import type { Readable } from "node:stream";
 
 import { Refusal } from "@voice-chat/protocol/errors";
-import { cleanLine } from "@voice-chat/protocol/fields";
-import { FILE_NAME_LENGTH, MB, UPLOAD_BYTES } from "@voice-chat/protocol/limits";
+import { MB, UPLOAD_BYTES } from "@voice-chat/protocol/limits";
 import type { Attachment } from "@voice-chat/protocol/uploads";
-import { RASTER_TYPES } from "@voice-chat/protocol/uploads";
+import { cleanFileName, RASTER_TYPES } from "@voice-chat/protocol/uploads";
 import { fileTypeFromFile } from "file-type";
 
+import type { Config } from "../../platform/config.ts";
+import type { Tx } from "../../platform/database.ts";
 import { newSecret } from "../../platform/ids.ts";
 import type { Services } from "../../platform/services.ts";
+import { lockAccount } from "../accounts/users.ts";
 import { toAttachment } from "./holders.ts";
 import { cleanImage } from "./images.ts";
 
@@ -21,8 +23,10 @@ export function tooLarge(): Refusal {
   return new Refusal("too_large", `A file can be at most ${UPLOAD_BYTES / MB} MB.`);
 }
 
-async function requireQuota({ db, config }: Services, userId: string, size: number): Promise<void> {
-  const { used } = await db
+async function requireQuota(tx: Tx, config: Config, userId: string, size: number): Promise<void> {
+  // Uploads that arrive together are all counted.
+  await lockAccount(tx, userId);
+  const { used } = await tx
     .selectFrom("uploads")
     .select(({ fn }) => fn.sum<number | null>("size").as("used"))
     .where("ownerId", "=", userId)
@@ -41,14 +45,14 @@ export async function storeUpload(
   typedName: string,
   content: Content,
 ): Promise<Attachment> {
-  const { db, files, clock } = services;
+  const { db, config, files, clock } = services;
   let file = await files.save(content);
   try {
     // The multipart parser cuts an oversized file short without an error.
     if ("truncated" in content && content.truncated) throw tooLarge();
     const type = await fileTypeFromFile(files.pathOf(file)).catch(() => undefined);
     const isRaster = type !== undefined && RASTER_TYPES.has(type.mime);
-    const image = isRaster ? await cleanImage(files.pathOf(file)) : null;
+    const image = isRaster ? await cleanImage(files.pathOf(file), type.mime) : null;
     if (image?.content) {
       const original = file;
       file = await files.save(image.content);
@@ -56,22 +60,24 @@ export async function storeUpload(
     }
 
     const { size } = await stat(files.pathOf(file));
-    await requireQuota(services, userId, size);
-    const row = await db
-      .insertInto("uploads")
-      .values({
-        id: newSecret(),
-        file,
-        ownerId: userId,
-        name: Array.from(cleanLine(typedName)).slice(-FILE_NAME_LENGTH).join("") || "file",
-        mime: !type || (isRaster && !image) ? UNKNOWN_TYPE : type.mime,
-        size,
-        width: image?.width,
-        height: image?.height,
-        createdAt: clock.now(),
-      })
-      .returningAll()
-      .executeTakeFirstOrThrow();
+    const row = await db.transaction().execute(async (tx) => {
+      await requireQuota(tx, config, userId, size);
+      return tx
+        .insertInto("uploads")
+        .values({
+          id: newSecret(),
+          file,
+          ownerId: userId,
+          name: cleanFileName(typedName),
+          mime: !type || (isRaster && !image) ? UNKNOWN_TYPE : type.mime,
+          size,
+          width: image?.width,
+          height: image?.height,
+          createdAt: clock.now(),
+        })
+        .returningAll()
+        .executeTakeFirstOrThrow();
+    });
     return toAttachment(row);
   } catch (error) {
     await files.remove(file);
