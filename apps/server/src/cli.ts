@@ -1,12 +1,15 @@
 // The operator's commands. All but `restore` and `move-to-postgres` work beside a running server.
+import { resolve } from "node:path";
+
 import { changeAccount, findAccountId } from "./features/accounts/operator.ts";
 import { createResetLink } from "./features/accounts/reset.ts";
 import { setSupportOwner } from "./features/bots/support/identity.ts";
-import { backUp, moveToPostgres, restore } from "./platform/backup/backup.ts";
+import { backUp, moveToPostgres, requireFile, restore } from "./platform/backup/backup.ts";
 import type { Config } from "./platform/config.ts";
 import { readConfig, SetupError } from "./platform/config.ts";
 import type { Db } from "./platform/database.ts";
-import { openDatabase } from "./platform/database.ts";
+import { openDatabase, sqlitePath } from "./platform/database.ts";
+import { lanOrigin, localOrigin } from "./platform/listeners.ts";
 import { runProgram } from "./platform/process.ts";
 
 type Command = {
@@ -15,31 +18,41 @@ type Command = {
   run: (config: Config, ...args: string[]) => Promise<string>;
 };
 
-function onDatabase(run: (db: Db, ...args: string[]) => Promise<string>): Command["run"] {
+function onDatabase(
+  run: (instance: { db: Db; config: Config }, ...args: string[]) => Promise<string>,
+): Command["run"] {
   return async (config, ...args) => {
+    if (!config.DATABASE_URL) requireFile(sqlitePath(config));
     await using db = await openDatabase(config);
-    return await run(db, ...args);
+    return await run({ db, config }, ...args);
   };
+}
+
+/** The address that a mailed link would carry. */
+function originOf({ PUBLIC_URL, HOST, PORT, HTTPS_HOST, HTTPS_PORT }: Config): string {
+  const lan = HTTPS_PORT === "off" ? null : lanOrigin(HTTPS_HOST, HTTPS_PORT);
+  return PUBLIC_URL ?? lan ?? localOrigin(HOST, PORT);
 }
 
 const commands: Record<string, Command> = {
   suspend: {
     parameters: ["EMAIL"],
-    run: onDatabase(async (db, email = "") => {
+    run: onDatabase(async ({ db }, email = "") => {
       await changeAccount(db, email, { status: "suspended" });
       return `Suspended ${email}.`;
     }),
   },
   unsuspend: {
     parameters: ["EMAIL"],
-    run: onDatabase(async (db, email = "") => {
+    run: onDatabase(async ({ db }, email = "") => {
       await changeAccount(db, email, { status: "active" });
       return `${email} can sign in again.`;
     }),
   },
   plan: {
     parameters: ["EMAIL", "free|listed"],
-    run: onDatabase(async (db, email = "", plan = "") => {
+    run: onDatabase(async ({ db }, email = "", typed = "") => {
+      const plan = typed.toLowerCase();
       if (plan !== "free" && plan !== "listed") throw new SetupError("A plan is free or listed.");
       await changeAccount(db, email, { plan });
       return `${email} is on the ${plan} plan.`;
@@ -47,15 +60,13 @@ const commands: Record<string, Command> = {
   },
   "reset-link": {
     parameters: ["EMAIL"],
-    async run(config, email = "") {
-      await using db = await openDatabase(config);
-      const origin = config.PUBLIC_URL ?? `http://127.0.0.1:${config.PORT}`;
-      return await createResetLink(db, await findAccountId(db, email), origin, Date.now());
-    },
+    run: onDatabase(async ({ db, config }, email = "") =>
+      createResetLink(db, await findAccountId(db, email), originOf(config), Date.now()),
+    ),
   },
   "support-owner": {
     parameters: ["EMAIL"],
-    run: onDatabase(async (db, email = "") => {
+    run: onDatabase(async ({ db }, email = "") => {
       await setSupportOwner(db, await findAccountId(db, email));
       return `${email} owns the support bot. Its questions are in Settings, under Bots.`;
     }),
@@ -64,7 +75,7 @@ const commands: Record<string, Command> = {
     parameters: ["NEW_FOLDER"],
     async run(config, folder = "") {
       await backUp(config, folder);
-      return `Backed up to ${folder}.`;
+      return `Backed up to ${resolve(folder)}.`;
     },
   },
   restore: {
@@ -84,13 +95,19 @@ const commands: Record<string, Command> = {
 };
 
 await runProgram(async () => {
-  const [name = "", ...args] = process.argv.slice(2);
+  const [typed = "", ...args] = process.argv.slice(2);
+  const name = typed.toLowerCase();
   const command = Object.hasOwn(commands, name) ? commands[name] : undefined;
   if (command?.parameters.length !== args.length) {
-    const usage = Object.entries(commands).map(([each, { parameters }]) =>
-      ["  admin", each, ...parameters].join(" "),
-    );
+    const usage = Object.entries(commands)
+      .filter(([, each]) => !command || each === command)
+      .map(([each, { parameters }]) => ["  admin", each, ...parameters].join(" "));
     throw new SetupError(["Usage:", ...usage].join("\n"));
   }
-  console.log(await command.run(readConfig(process.env), ...args));
+  try {
+    console.log(await command.run(readConfig(process.env), ...args));
+  } catch (error) {
+    // A folder that cannot be written, or a full disk: the system's message names the path.
+    throw error instanceof Error && "syscall" in error ? new SetupError(error.message) : error;
+  }
 });

@@ -5,9 +5,10 @@ import { join } from "node:path";
 import { routes } from "@voice-chat/protocol/api";
 import { connect } from "@voice-chat/sdk/connect";
 import { io } from "socket.io-client";
-import { afterAll, expect, test } from "vitest";
+import { afterAll, expect, onTestFinished, test, vi } from "vitest";
 
 import { readConfig } from "./platform/config.ts";
+import { toUser } from "./platform/hub.ts";
 import { API_PREFIXES } from "./platform/webApp.ts";
 import { startInstance } from "./testing/instance.ts";
 
@@ -121,6 +122,7 @@ test.for([
   [{ SIGNUP: "closed" }, "SIGNUP must be one of: open, invite"],
   [{ PUBLIC_URL: "chat.example.com" }, "PUBLIC_URL must be an address"],
   [{ TRUST_PROXY: "true" }, "TRUST_PROXY must list IP addresses"],
+  [{ TRUST_PROXY: "10.0.0.0/99" }, "TRUST_PROXY must list IP addresses"],
   [{ SMTP_URL: "smtp://mail.example.com" }, "SMTP_URL needs PUBLIC_URL"],
 ])("the setting %o stops the start by name", ([env, message]) => {
   expect(() => readConfig(env)).toThrow(message);
@@ -130,4 +132,31 @@ test("a port in use stops the start by name", async () => {
   await expect(startInstance({ PORT: instance.env.PORT })).rejects.toThrow(
     /^HOST and PORT: .*EADDRINUSE/,
   );
+});
+
+test("a data folder that cannot be made stops the start by name", async () => {
+  await expect(startInstance({ DATA_DIR: join(webRoot, "index.html") })).rejects.toThrow(
+    /^DATA_DIR: .*EEXIST/,
+  );
+});
+
+test("the address on the local network is told only to a caller on this computer", async () => {
+  await using proxied = await startInstance({ TRUST_PROXY: "127.0.0.1," });
+  proxied.app.addresses.lan = "https://192.0.2.1:3443";
+  const lanUrlFor = async (headers) =>
+    (await (await fetch(`${proxied.origin}/instance`, { headers })).json()).lanUrl;
+  expect(await lanUrlFor({})).toBe("https://192.0.2.1:3443");
+  expect(await lanUrlFor({ "x-forwarded-for": "203.0.113.9" })).toBeNull();
+});
+
+test("a client that closes on hearing that it is offline stays closed", async () => {
+  const device = await person.connect();
+  const closed = new Promise((resolve) => device.on("connection", () => resolve(device.close())));
+  const dial = vi.spyOn(device.socket, "connect");
+  vi.useFakeTimers({ toFake: ["setTimeout", "clearTimeout"] });
+  onTestFinished(() => vi.useRealTimers());
+  instance.app.hub.disconnect(toUser(person.id));
+  await closed;
+  vi.runOnlyPendingTimers();
+  expect(dial).not.toHaveBeenCalled();
 });

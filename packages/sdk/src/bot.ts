@@ -53,8 +53,7 @@ export function startBot({
     const stop = connection.on("connection", (state) => {
       stop();
       if (state.status === "online") return resolve(bot);
-      // Later, because the connection plans its next attempt after this event.
-      queueMicrotask(connection.close);
+      connection.close();
       reject(
         state.status === "refused"
           ? new Refusal(state.refusal.code, state.refusal.message)

@@ -41,9 +41,10 @@ export function connect({ origin, token, socketOptions }: ConnectOptions): Conne
 
   function goOffline(): void {
     held = [];
-    emit("connection", { status: "offline" });
     // Socket.IO retries a broken link by itself, but not one that the server closed or refused.
     if (!socket.active) retry = setTimeout(() => socket.connect(), RETRY.longestDelay);
+    // Last, so that a listener who closes the connection cancels that attempt too.
+    emit("connection", { status: "offline" });
   }
 
   socket.onAny((event: ServerEvent, payload: RealtimeEvents[ServerEvent]) => {

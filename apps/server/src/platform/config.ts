@@ -1,5 +1,4 @@
 import { existsSync } from "node:fs";
-import { isIP } from "node:net";
 import { resolve } from "node:path";
 
 import { z } from "zod";
@@ -8,6 +7,10 @@ const PORT_HINT = "must be a port from 0 to 65535";
 const port = z.coerce.number(PORT_HINT).int(PORT_HINT).min(0, PORT_HINT).max(65535, PORT_HINT);
 const positive = z.coerce.number("must be a number").positive("must be above 0");
 const file = z.string().refine(existsSync, "names a file that does not exist");
+// A range of /0 would let any caller name their own address, and Fastify refuses it.
+const proxy = z
+  .union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()])
+  .refine((text) => !text.endsWith("/0"));
 
 function oneOf<const T extends [string, ...string[]]>(...words: T): z.ZodType<T[number]> {
   return z
@@ -49,9 +52,9 @@ const settingsSchema = z
     MAIL_FROM: z.string().optional(),
     TRUST_PROXY: z
       .string()
-      .transform((text) => text.split(/[\s,]+/))
+      .transform((text) => text.split(/[\s,]+/).filter(Boolean))
       .refine(
-        (entries) => entries.every((entry) => isIP(entry.replace(/\/\d{1,3}$/, ""))),
+        (entries) => entries.every((entry) => proxy.safeParse(entry).success),
         "must list IP addresses or ranges, such as 127.0.0.1, 10.0.0.0/8",
       )
       .optional(),
@@ -79,6 +82,13 @@ export type Config = z.infer<typeof settingsSchema>;
 
 /** A fault that the operator can mend. Its message is all that they are shown. */
 export class SetupError extends Error {}
+
+/** For a `catch`: puts the error down to these settings. */
+export function blame(settings: string): (error: Error) => never {
+  return (error) => {
+    throw new SetupError(`${settings}: ${error.message}`);
+  };
+}
 
 export function readConfig(env: NodeJS.ProcessEnv): Config {
   const given = Object.entries(env).map(([name, value]) => [name, value?.trim() || undefined]);

@@ -1,4 +1,5 @@
-import { mkdirSync } from "node:fs";
+import { existsSync } from "node:fs";
+import { mkdir } from "node:fs/promises";
 import { join } from "node:path";
 
 import type { Dialect, Transaction } from "kysely";
@@ -6,7 +7,7 @@ import { Kysely, PostgresDialect } from "kysely";
 import { Migrator } from "kysely/migration";
 
 import type { Config } from "./config.ts";
-import { SetupError } from "./config.ts";
+import { blame, SetupError } from "./config.ts";
 import { migrations } from "./migrations/index.ts";
 import { IN_MEMORY, threadedSqlite } from "./sqlite/dialect.ts";
 import type { Tables } from "./tables/index.ts";
@@ -17,6 +18,17 @@ export type Db = Kysely<Tables>;
 export type Tx = Transaction<Tables>;
 
 export const SQLITE_FILE = "chat.sqlite";
+/** Left in DATA_DIR by `move-to-postgres`. */
+export const MOVED_FILE = "moved-to-postgres";
+
+/** Refuses a file that is out of date: the sweep would remove every upload made since the move. */
+export function sqlitePath({ DATA_DIR }: Config): string {
+  const moved = join(DATA_DIR, MOVED_FILE);
+  if (!existsSync(moved)) return join(DATA_DIR, SQLITE_FILE);
+  throw new SetupError(
+    `This instance has moved to PostgreSQL. Set DATABASE_URL, or delete ${moved} to go back and lose what came since.`,
+  );
+}
 
 async function postgres(connectionString: string): Promise<Dialect> {
   const { default: pg } = await import("pg");
@@ -24,8 +36,8 @@ async function postgres(connectionString: string): Promise<Dialect> {
   pg.types.setTypeParser(pg.types.builtins.INT8, Number);
   pg.types.setTypeParser(pg.types.builtins.NUMERIC, Number);
   const pool = new pg.Pool({ connectionString });
-  // The pool replaces an idle connection that broke; unheard, the error would end the process.
-  pool.on("error", () => {});
+  // The pool replaces a connection that broke, idle or in use; unheard, the error would end the process.
+  pool.on("error", () => {}).on("connect", (client) => client.on("error", () => {}));
   return new PostgresDialect({ pool });
 }
 
@@ -40,10 +52,10 @@ async function migrate(db: Db): Promise<void> {
 
 /** Opens the configured database and brings it up to date. */
 export async function openDatabase(config: Config, inMemory = false): Promise<Db> {
-  mkdirSync(config.DATA_DIR, { recursive: true, mode: 0o700 });
+  await mkdir(config.DATA_DIR, { recursive: true, mode: 0o700 }).catch(blame("DATA_DIR"));
   const dialect = config.DATABASE_URL
     ? await postgres(config.DATABASE_URL)
-    : threadedSqlite(inMemory ? IN_MEMORY : join(config.DATA_DIR, SQLITE_FILE));
+    : threadedSqlite(inMemory ? IN_MEMORY : sqlitePath(config));
   return openWith(dialect, config.DATABASE_URL ? "DATABASE_URL" : "DATA_DIR");
 }
 
@@ -76,6 +88,11 @@ export function isDuplicate(error: unknown): boolean {
 /** A row that this one refers to was deleted in the meantime. */
 export function isMissingParent(error: unknown): boolean {
   return /^(23503|SQLITE_CONSTRAINT_FOREIGNKEY)$/.test(codeOf(error));
+}
+
+/** PostgreSQL ended this transaction, because it and another were waiting for each other. */
+export function isDeadlock(error: unknown): boolean {
+  return codeOf(error) === "40P01";
 }
 
 export function isDiskFull(error: unknown): boolean {

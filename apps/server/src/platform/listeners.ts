@@ -11,7 +11,7 @@ import type { FastifyInstance } from "fastify";
 
 import { loadCertificate } from "./certificate.ts";
 import type { Config } from "./config.ts";
-import { SetupError } from "./config.ts";
+import { blame } from "./config.ts";
 import type { Addresses } from "./services.ts";
 import type { Io } from "./sockets.ts";
 
@@ -25,15 +25,20 @@ function lanAddresses(): string[] {
     .map(({ address }) => address);
 }
 
-function originOf(scheme: string, host: string, server: Server): string {
-  const { port } = server.address() as AddressInfo;
+function originOf(scheme: string, host: string, port: number): string {
   return `${scheme}://${isIPv6(host) ? `[${host}]` : host}:${port}`;
 }
 
-function blame(settings: string): (error: Error) => never {
-  return (error) => {
-    throw new SetupError(`${settings}: ${error.message}`);
-  };
+/** Where this computer reaches the plain listener. */
+export function localOrigin(host: string, port: number): string {
+  return originOf("http", EVERYWHERE.includes(host) ? "127.0.0.1" : host, port);
+}
+
+/** Where the local network reaches the HTTPS listener, if it can. */
+export function lanOrigin(address: string | undefined, port: number): string | null {
+  const host = !address || EVERYWHERE.includes(address) ? lanAddresses()[0] : address;
+  const origin = host && originOf("https", host, port);
+  return origin && !isLoopback(origin) ? origin : null;
 }
 
 async function createSecureServer(
@@ -57,8 +62,7 @@ export async function listen(
 ): Promise<Addresses & { secureServer?: Server }> {
   await http.ready();
   await http.listen({ port: config.PORT, host: config.HOST }).catch(blame("HOST and PORT"));
-  const localHost = EVERYWHERE.includes(config.HOST) ? "127.0.0.1" : config.HOST;
-  const local = originOf("http", localHost, http.server);
+  const local = localOrigin(config.HOST, (http.server.address() as AddressInfo).port);
   if (config.HTTPS_PORT === "off") return { local, lan: null, httpsPort: null };
 
   const { secureServer, fingerprint } = await createSecureServer(config, http).catch(
@@ -69,11 +73,9 @@ export async function listen(
   await once(secureServer, "listening").catch(blame("HTTPS_HOST and HTTPS_PORT"));
 
   const { address, port } = secureServer.address() as AddressInfo;
-  const host = EVERYWHERE.includes(address) ? lanAddresses()[0] : address;
-  const lan = host ? originOf("https", host, secureServer) : null;
   return {
     local,
-    lan: lan && !isLoopback(lan) ? lan : null,
+    lan: lanOrigin(address, port),
     httpsPort: port,
     fingerprint,
     secureServer,

@@ -3,7 +3,7 @@ import type { FastifyError } from "fastify";
 import type { Logger } from "pino";
 import { ZodError } from "zod";
 
-import { isDiskFull, isMissingParent } from "./database.ts";
+import { isDeadlock, isDiskFull, isMissingParent } from "./database.ts";
 
 function invalid(path: string, message = "Invalid input"): Refusal {
   // Our own messages name their field; zod's begin like these.
@@ -18,6 +18,7 @@ export function toRefusal(error: unknown, log: Logger): Refusal {
     return invalid(error.issues[0]?.path.join(".") ?? "", error.issues[0]?.message);
   }
   if (isMissingParent(error)) return new Refusal("not_found", "That has just been deleted.");
+  if (isDeadlock(error)) return new Refusal("conflict", "That met another change. Try again.");
 
   const { statusCode = 500, message, validation } = error as FastifyError;
   const [issue] = validation ?? [];

@@ -1,5 +1,6 @@
-import { parseAddress } from "@voice-chat/rules/address";
+import { isLoopback, parseAddress } from "@voice-chat/rules/address";
 import type { FastifyRequest } from "fastify";
+import ipaddr from "ipaddr.js";
 
 import type { Services } from "../../platform/services.ts";
 
@@ -7,7 +8,7 @@ import type { Services } from "../../platform/services.ts";
  * The address by which this caller came. The caller can forge it, so it goes only into answers to
  * that caller, never into mail. A browser's `Origin` is right even behind a proxy that we do not know.
  */
-export function originInUse({ addresses }: Services, request: FastifyRequest): string {
+function originInUse({ addresses }: Services, request: FastifyRequest): string {
   return (
     parseAddress(request.headers.origin ?? "") ??
     parseAddress(`${request.protocol}://${request.host}`) ??
@@ -18,4 +19,10 @@ export function originInUse({ addresses }: Services, request: FastifyRequest): s
 /** The address for links that this caller will pass on. */
 export function linkOrigin(services: Services, request: FastifyRequest): string {
   return services.config.PUBLIC_URL ?? originInUse(services, request);
+}
+
+/** Anyone can write `localhost` in a header, so the caller's own address has to agree. */
+export function cameByLocalhost(services: Services, request: FastifyRequest): boolean {
+  const here = ipaddr.isValid(request.ip) && ipaddr.process(request.ip).range() === "loopback";
+  return here && isLoopback(originInUse(services, request));
 }

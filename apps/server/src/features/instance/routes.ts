@@ -1,9 +1,8 @@
 import { PROTOCOL_VERSION } from "@voice-chat/protocol/version";
-import { isLoopback } from "@voice-chat/rules/address";
 
 import type { App } from "../../platform/app.ts";
 import { needsInvite } from "../accounts/signUp.ts";
-import { originInUse } from "./origin.ts";
+import { cameByLocalhost } from "./origin.ts";
 
 export function instanceRoutes(app: App): void {
   const { config, db, addresses } = app;
@@ -16,7 +15,7 @@ export function instanceRoutes(app: App): void {
   app.route("GET /instance", async ({ request }) => ({
     protocolVersion: PROTOCOL_VERSION,
     publicUrl: config.PUBLIC_URL ?? null,
-    lanUrl: isLoopback(originInUse(app, request)) ? addresses.lan : null,
+    lanUrl: cameByLocalhost(app, request) ? addresses.lan : null,
     httpsPort: addresses.httpsPort,
     inviteOnly: await needsInvite(config, db),
     sendsMail: config.SMTP_URL !== undefined,

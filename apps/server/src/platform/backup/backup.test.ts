@@ -77,5 +77,8 @@ test.runIf(process.env.TEST_POSTGRES_URL)(
     await runAdmin(settings, "move-to-postgres");
     await using after = await startInstance(settings);
     await expectSame(after);
+    await expect(startInstance({ DATA_DIR, DATABASE_URL: "" })).rejects.toThrow(
+      "has moved to PostgreSQL",
+    );
   },
 );

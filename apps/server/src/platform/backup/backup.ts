@@ -1,31 +1,35 @@
 // A backup is a folder laid out like DATA_DIR, with a SQLite file whichever database is in use.
 import { existsSync } from "node:fs";
-import { cp, mkdir, mkdtemp, rename, rm } from "node:fs/promises";
-import { dirname, join, resolve } from "node:path";
+import { cp, mkdir, mkdtemp, rename, rm, writeFile } from "node:fs/promises";
+import { basename, dirname, join, resolve } from "node:path";
 
 import Database from "better-sqlite3";
 
 import { CERTIFICATE_FILE } from "../certificate.ts";
 import type { Config } from "../config.ts";
 import { SetupError } from "../config.ts";
-import { openDatabase, openWith, SQLITE_FILE } from "../database.ts";
+import { MOVED_FILE, openDatabase, openWith, SQLITE_FILE, sqlitePath } from "../database.ts";
 import { UPLOADS_FOLDER } from "../fileStore.ts";
+import { firstAccountId } from "../firstAccount.ts";
 import { threadedSqlite } from "../sqlite/dialect.ts";
 import { copyFromPostgres, copyToPostgres } from "./transfer.ts";
 
-function requireDatabase(folder: string): string {
-  const path = join(folder, SQLITE_FILE);
-  if (!existsSync(path)) throw new SetupError(`There is no ${SQLITE_FILE} in ${folder}.`);
-  return path;
+/** Keeps a command from starting an empty database in a mistyped folder. */
+export function requireFile(path: string): string {
+  if (existsSync(path)) return path;
+  throw new SetupError(`There is no ${basename(path)} in ${dirname(path)}.`);
 }
 
 /** Copies one moment of a SQLite file, which may be in use. */
 function snapshot(from: string, to: string): void {
-  const source = new Database(from, { readonly: true });
+  let source;
   try {
+    source = new Database(from, { readonly: true });
     source.prepare("VACUUM INTO ?").run(to);
+  } catch (error) {
+    throw new SetupError(`Cannot copy ${from}: ${(error as Error).message}.`);
   } finally {
-    source.close();
+    source?.close();
   }
 }
 
@@ -34,10 +38,14 @@ async function upgrade(path: string): Promise<void> {
   await (await openWith(threadedSqlite(path), path)).destroy();
 }
 
-async function copyFiles(from: string, to: string): Promise<void> {
-  for (const name of [UPLOADS_FOLDER, CERTIFICATE_FILE]) {
-    if (existsSync(join(from, name)))
-      await cp(join(from, name), join(to, name), { recursive: true });
+/** Of the uploads, only those that this copy of the database names: others may be half written. */
+async function copyFiles(database: string, from: string, to: string): Promise<void> {
+  const copy = new Database(database);
+  const files = copy.prepare("SELECT DISTINCT file FROM uploads").pluck().all() as string[];
+  // The copy becomes one file, which opens in a read-only folder too.
+  copy.exec("PRAGMA journal_mode = DELETE").close();
+  for (const name of [CERTIFICATE_FILE, ...files.map((file) => join(UPLOADS_FOLDER, file))]) {
+    if (existsSync(join(from, name))) await cp(join(from, name), join(to, name));
   }
 }
 
@@ -63,35 +71,18 @@ export async function backUp(config: Config, folder: string): Promise<void> {
       await using postgres = await openDatabase(config);
       await upgrade(path);
       await copyFromPostgres(postgres, path);
-    } else snapshot(requireDatabase(config.DATA_DIR), path);
-
-    // Only the files that this copy of the database names: others may be half written.
-    const copy = new Database(path);
-    const files = copy.prepare("SELECT DISTINCT file FROM uploads").pluck().all() as string[];
-    copy.exec("PRAGMA journal_mode = DELETE").close();
-    for (const name of [CERTIFICATE_FILE, ...files.map((file) => join(UPLOADS_FOLDER, file))]) {
-      const source = join(config.DATA_DIR, name);
-      if (existsSync(source)) await cp(source, join(scratch, name));
-    }
+    } else snapshot(requireFile(sqlitePath(config)), path);
+    await copyFiles(path, config.DATA_DIR, scratch);
     await rename(scratch, folder);
   });
 }
 
-async function load(
-  config: Config,
-  source: string,
-  beforeCommit?: () => Promise<void>,
-): Promise<void> {
+/** Never overwrites an instance: the target must be empty. */
+export async function restore(config: Config, folder: string): Promise<void> {
+  const source = requireFile(join(folder, SQLITE_FILE));
   const target = join(config.DATA_DIR, SQLITE_FILE);
   await using postgres = config.DATABASE_URL ? await openDatabase(config) : null;
-  if (
-    await postgres
-      ?.selectFrom("users")
-      .select("id")
-      .where("bot", "=", 0)
-      .limit(1)
-      .executeTakeFirst()
-  ) {
+  if (postgres && (await firstAccountId(postgres))) {
     throw new SetupError("The database at DATABASE_URL already has accounts. Use an empty one.");
   }
   if (!postgres && (existsSync(target) || existsSync(`${target}-wal`))) {
@@ -103,17 +94,13 @@ async function load(
     const path = join(scratch, SQLITE_FILE);
     snapshot(source, path);
     await upgrade(path);
-    await beforeCommit?.();
+    if (resolve(folder) !== config.DATA_DIR) await copyFiles(path, folder, config.DATA_DIR);
     await (postgres ? copyToPostgres(path, postgres) : rename(path, target));
   });
 }
 
-/** Never overwrites an instance: the target must be empty. */
-export function restore(config: Config, folder: string): Promise<void> {
-  return load(config, requireDatabase(folder), () => copyFiles(folder, config.DATA_DIR));
-}
-
-export function moveToPostgres(config: Config): Promise<void> {
+export async function moveToPostgres(config: Config): Promise<void> {
   if (!config.DATABASE_URL) throw new SetupError("Set DATABASE_URL to the database to move to.");
-  return load(config, requireDatabase(config.DATA_DIR));
+  await restore(config, config.DATA_DIR);
+  await writeFile(join(config.DATA_DIR, MOVED_FILE), `${SQLITE_FILE} is no longer in use.\n`);
 }
