@@ -23,7 +23,7 @@ export function ringsFor(call: Call, userId: string, now: number): boolean {
 }
 
 /** The call after one step at the time `now`; the same object when the step changes nothing. */
-export function stepCall(call: Call, step: CallStep, memberCount: number, now: number): Call {
+export function stepCall(call: Call, step: CallStep, peopleCount: number, now: number): Call {
   if (!isLive(call)) return call;
   const at = new Date(now).toISOString();
   const over = { state: call.answeredAt ? "ended" : "missed", endedAt: at } as const;
@@ -53,7 +53,7 @@ export function stepCall(call: Call, step: CallStep, memberCount: number, now: n
   const dismissedBy = [...others(call.dismissedBy), userId];
   if (step.type === "decline") {
     if (isIn || call.dismissedBy.includes(userId)) return call;
-    const byAll = call.state === "ringing" && dismissedBy.length === memberCount - 1;
+    const byAll = call.state === "ringing" && dismissedBy.length >= peopleCount - 1;
     return byAll
       ? { ...next, dismissedBy, state: "declined", endedAt: at }
       : { ...next, dismissedBy };
@@ -72,8 +72,10 @@ export function formatCallLength(length: number): string {
   return hours > 0 ? `${hours}:${rest}` : rest.replace(/^0/, "");
 }
 
+export const MISSED_CALL = "Missed call";
+
 /** The line that a finished call leaves in the chat. */
 export function callLine({ answeredAt, endedAt }: Call): string {
-  if (!answeredAt || !endedAt) return "Missed call";
+  if (!answeredAt || !endedAt) return MISSED_CALL;
   return `Call, ${formatCallLength(Date.parse(endedAt) - Date.parse(answeredAt))}`;
 }

@@ -26,6 +26,7 @@ test.each([
   ["@SAM  LEE 10m", [], ["1", "2"], "10m"],
   ["@Sam Lee", ["1", "2", "0"], ["2"], ""],
   ["@home spam", [], ["3"], "spam"],
+  ["＠Sam　荒らし", [], ["0"], "荒らし"],
   ["@@home", [], ["3"], ""],
 ])("%j, having picked %j, names %j", (args, picked, ids, rest) => {
   const found = readTarget(args, people, picked);

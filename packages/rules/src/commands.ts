@@ -64,7 +64,7 @@ export function readTarget<T extends Named>(
 
 /** The texts that may start with the name. A name can itself start with @ or #. */
 export function targetTexts(args: string): string[] {
-  return /^[@#]/.test(args) ? [args.slice(1).trimStart(), args] : [args];
+  return /^[@#＠＃]/.test(args) ? [args.slice(1).trimStart(), args] : [args];
 }
 
 const DONE: Record<ModVerb, string> = {

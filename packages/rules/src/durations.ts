@@ -15,7 +15,8 @@ const PART = /^[\s,]*(?:(?:for|and)\s+)?(\d{1,9}(?:\.\d{1,9}|,\d{1,2})?)\s*(\p{L
  * from large to small, so in `10m 3 days of spam` the days belong to `rest`.
  */
 export function readDuration(text: string): { seconds: number; rest: string } | null {
-  let rest = text;
+  // Full-width forms become ASCII one for one, so that the reason can be cut from what was typed.
+  let rest = text.replace(/[！-～]/g, (character) => character.normalize("NFKC"));
   let seconds = 0;
   let smallest = Infinity;
   for (let part = PART.exec(rest); part; part = PART.exec(rest)) {
@@ -28,7 +29,7 @@ export function readDuration(text: string): { seconds: number; rest: string } | 
   }
   // `1h30` is neither one hour nor a reason of "30".
   if (smallest === Infinity || /^\d/.test(rest)) return null;
-  return { seconds: Math.round(seconds), rest: rest.trim() };
+  return { seconds: Math.round(seconds), rest: text.slice(text.length - rest.length).trim() };
 }
 
 /** In words, with at most `parts` units: `1 hour 30 minutes`. */

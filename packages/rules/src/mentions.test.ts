@@ -16,6 +16,7 @@ test.each([
   ["@Sam\nLee", ["Sam"]],
   ["@zoe @Zoe\u0308 @STRASSE", ["Zoë", "Zoë", "Straße"]],
   ["はい@田中さん、@Samさん", ["田中", "Sam"]],
+  ["＠田中さん", ["田中"]],
   ["@a@b @[x] *Kim*", ["a@b", "[x] *Kim*"]],
   ["me@Sam, @ Sam, `@Sam`, ```\n@Sam\n```, https://example.com/@Sam", []],
 ])("%j mentions %j", (body, names) => {

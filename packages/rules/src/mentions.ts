@@ -13,6 +13,8 @@ const LONGEST_TYPED_NAME = DISPLAY_NAME_LENGTH.max * 3;
 
 // Chinese, Japanese, Korean, Thai and their neighbours put no space after a name.
 const UNSPACED = /[\u0e00-\u0eff\u1000-\u109f\u1780-\u17ff\u3040-\u30ff\u3400-\u9fff\uac00-\ud7af]/;
+// Their keyboards also type a full-width sign.
+const AT_SIGN = /[@＠]/g;
 const WORD = /[\p{L}\p{N}_]/u;
 const MARK = /\p{M}/u;
 const CODE = /```[^]*?```|`[^`\n]+`/g;
@@ -55,9 +57,9 @@ export function matchName<P extends Named>(
 
 /** Where an @ could start a mention: not in code, and not inside a word or an email address. */
 function atSigns(body: string): number[] {
-  if (!body.includes("@")) return [];
+  if (body.search(AT_SIGN) < 0) return [];
   const prose = body.replace(CODE, (code) => " ".repeat(code.length));
-  return Array.from(prose.matchAll(/@/g), ({ index }) => index).filter(
+  return Array.from(prose.matchAll(AT_SIGN), ({ index }) => index).filter(
     (index) => !isSpacedWord(prose[index - 1] ?? "") && prose[index - 1] !== "/",
   );
 }

@@ -48,6 +48,8 @@ export function followConversation(options: FollowOptions): Follower {
   let overtaking: Message[] | null = null;
   let turn: Promise<unknown> = Promise.resolve(options.stored).then(
     (stored) => stored && show(stored, true),
+    // The server has it all.
+    () => {},
   );
   const waiting = new Map<string, Promise<void>>();
 

@@ -1,4 +1,5 @@
 import { MINUTE, SECOND } from "@voice-chat/protocol/limits";
+import { afterNewMessage } from "@voice-chat/sdk/readMarks";
 import { afterAll, expect, test } from "vitest";
 
 import { startInstance } from "../../testing/instance.ts";
@@ -56,6 +57,11 @@ test("an answered call carries sound, and its line runs from the answer to hangi
   await expect.poll(callee.heard).toEqual(["hello"]);
 
   instance.clock.advance(2 * MINUTE);
+  // After such a jump, a call that the server has not yet seen alive again would count as lost.
+  const row = instance.app.db.selectFrom("calls").select("heardAt").where("id", "=", call.id);
+  await expect
+    .poll(async () => instance.clock.now() - (await row.executeTakeFirst()).heardAt)
+    .toBeLessThan(MINUTE);
   callee.leave();
   await expect.poll(lines).toEqual([expect.stringMatching(/^Call, 2:0\d$/)]);
   await expect.poll(() => caller.status().phase).toBe("idle");
@@ -98,6 +104,35 @@ test("a group call goes on past one refusal and one leaver", async () => {
   });
   await act(ben, "leave", call);
   expect(await lines()).toHaveLength(1);
+});
+
+test("a bot in the group does not keep a call ringing that everyone has declined", async () => {
+  const [ana, ben] = [await instance.signUp(), await instance.signUp()];
+  const bot = await ana.call("POST /bots", { body: { name: "Dice" } });
+  const dm = await ana.call("POST /dms", { body: { memberIds: [ben.id, bot.id] } });
+  const call = await ana.call("POST /calls", { body: { dmId: dm.id, type: "voice" } });
+  expect((await act(ben, "decline", call)).state).toBe("declined");
+});
+
+test.for([
+  ["a cancelled", [[0, "leave"]], 1],
+  [
+    "an answered",
+    [
+      [1, "answer"],
+      [0, "leave"],
+    ],
+    0,
+  ],
+])("%s call leaves the same badge live as after reconnecting", async ([, steps, alerts]) => {
+  const { people, ring } = await setUp();
+  const device = await people[1].connect();
+  const call = await ring(people[0]);
+  for (const [who, action] of steps) await act(people[who], action, call);
+  await expect.poll(() => device.heard("message:new")).toHaveLength(1);
+  const live = afterNewMessage({}, device.heard("message:new")[0], people[1].id)[call.dmId];
+  expect(live.alerts).toHaveLength(alerts);
+  expect((await people[1].connect()).snapshot.readMarks).toEqual([live]);
 });
 
 test("a restart mid-ring still ends in one line", async () => {

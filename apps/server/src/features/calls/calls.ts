@@ -31,7 +31,8 @@ export async function advanceCall(
         .executeTakeFirst(),
     );
     const dm = await requireDm(tx, before.dmId, "userId" in step ? step.userId : before.startedBy);
-    const call = stepCall(before, step, dm.memberIds.length, at ?? now);
+    const people = (await readProfiles(tx, dm.memberIds)).filter(({ bot }) => !bot);
+    const call = stepCall(before, step, people.length, at ?? now);
     if (call === before) return { call };
 
     await update.set(toRow(call, now)).execute();

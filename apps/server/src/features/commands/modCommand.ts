@@ -16,8 +16,8 @@ import type { TypedCommand } from "./typed.ts";
 type Candidate = Named & { member: unknown; banned: unknown };
 
 /**
- * Members, and people whom the log names. Without the latter, a second `/ban @Sam Lee` would find
- * only Sam, and ban him for the reason "Lee".
+ * Members, and people who have left a line here or whom the log names. Without those, once Sam Lee
+ * has gone, `/ban @Sam Lee` would find only Sam, and ban him for the reason "Lee".
  */
 async function candidatesFor(db: Db, serverId: string, args: string): Promise<Candidate[]> {
   const keys = targetTexts(args).flatMap((text) => nameCandidates(text).map(({ key }) => key));
@@ -32,11 +32,22 @@ async function candidatesFor(db: Db, serverId: string, args: string): Promise<Ca
         .whereRef(column, "=", "users.id"),
     );
   const member = listedIn("members", "userId");
+  const wroteHere = eb.exists(
+    eb
+      .selectFrom("messages")
+      .select("messages.id")
+      .whereRef("authorId", "=", "users.id")
+      .where(
+        "conversationId",
+        "in",
+        db.selectFrom("channels").select("channels.id").where("serverId", "=", serverId),
+      ),
+  );
   return db
     .selectFrom("users")
     .select(["id", "displayName", member.as("member"), listedIn("bans", "userId").as("banned")])
     .where("searchName", "in", keys)
-    .where(member.or(listedIn("modActions", "targetId")))
+    .where(member.or(wroteHere).or(listedIn("modActions", "targetId")))
     .execute();
 }
 

@@ -54,12 +54,3 @@ export async function requireDmParticipation(
 ): Promise<Participation> {
   return { conversation: dmConversation(await requireDm(db, dmId, userId)) };
 }
-
-export async function dmIdsOf(db: Db, userId: string): Promise<string[]> {
-  const rows = await db
-    .selectFrom("dmMembers")
-    .select("dmId")
-    .where("userId", "=", userId)
-    .execute();
-  return rows.map(({ dmId }) => dmId);
-}

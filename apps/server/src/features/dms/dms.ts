@@ -25,6 +25,13 @@ function toDm(row: DmRow): Dm {
   };
 }
 
+export function selectDmIds(
+  db: Db,
+  userId: string,
+): SelectQueryBuilder<Tables, "dmMembers", { dmId: string }> {
+  return db.selectFrom("dmMembers").select("dmId").where("dmMembers.userId", "=", userId);
+}
+
 function selectDms(db: Db, userId: string): SelectQueryBuilder<Tables, "dms", DmRow> {
   return db
     .selectFrom("dms")
@@ -36,7 +43,7 @@ function selectDms(db: Db, userId: string): SelectQueryBuilder<Tables, "dms", Dm
         .whereRef("conversations.id", "=", "dms.id")
         .as("lastAt"),
     )
-    .where("id", "in", db.selectFrom("dmMembers").select("dmId").where("userId", "=", userId));
+    .where("id", "in", selectDmIds(db, userId));
 }
 
 export async function dmsOf(db: Db, userId: string): Promise<Dm[]> {

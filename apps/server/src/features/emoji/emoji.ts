@@ -16,16 +16,21 @@ const EMOJI_TYPES = ["image/png", "image/apng", "image/gif"];
 const ONE_EMOJI = /^\p{RGI_Emoji}$/v;
 const AS_PICTURE = "\ufe0f";
 
-/** The one spelling under which a reaction is counted. Refuses what is no emoji here. */
-export async function requireEmoji(db: Db, serverId: string | null, text: string): Promise<string> {
+/** The one spelling under which a reaction is counted. */
+export function spellEmoji(text: string): string {
   // Keyboards differ on whether they add the selector.
   const spellings = [text, text + AS_PICTURE, text.replace(AS_PICTURE, "")];
-  const standard = spellings.find((spelling) => ONE_EMOJI.test(spelling));
-  if (standard) return standard;
+  return spellings.find((spelling) => ONE_EMOJI.test(spelling)) ?? text;
+}
+
+/** Refuses what is no emoji here. `text` has been through `spellEmoji`. */
+export async function requireEmoji(db: Db, serverId: string | null, text: string): Promise<void> {
+  if (ONE_EMOJI.test(text)) return;
+
   const name = /^:(.+):$/.exec(text)?.[1];
   if (name && serverId) {
     const own = db.selectFrom("emoji").select("id").where("serverId", "=", serverId);
-    if (await own.where("name", "=", name).executeTakeFirst()) return text;
+    if (await own.where("name", "=", name).executeTakeFirst()) return;
   }
   throw new Refusal("bad_request", "React with one emoji, or with one of this server's own.");
 }

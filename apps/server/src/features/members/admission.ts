@@ -3,6 +3,7 @@ import type { ServerPayload } from "@voice-chat/protocol/api";
 import { Refusal } from "@voice-chat/protocol/errors";
 import type { Member } from "@voice-chat/protocol/members";
 import type { Server } from "@voice-chat/protocol/servers";
+import { timeoutLeft } from "@voice-chat/rules/permissions";
 
 import type { Db, Tx } from "../../platform/database.ts";
 import { toServer, toUser } from "../../platform/hub.ts";
@@ -37,12 +38,13 @@ export async function addMember(
   serverId: string,
   userId: string,
   now: number,
-): Promise<Admission> {
+): Promise<Admission & { member: Member }> {
   await tx.insertInto("members").values({ serverId, userId, joinedAt: now }).execute();
   const server = await readServer(tx, serverId);
   const member = (await findMember(tx, serverId, userId))!;
   return {
     server,
+    member,
     announce(services) {
       services.hub.admit(toUser(userId), toServer(serverId));
       services.hub.publish(toUser(userId), "server:update", server);
@@ -65,8 +67,9 @@ export async function admit(
     return { server: await readServer(tx, serverId), announce: () => {} };
   }
   await pay?.();
-  const { server, announce } = await addMember(tx, serverId, userId, now);
-  const line = await appendJoinLine(tx, server, userId, now);
+  const { server, member, announce } = await addMember(tx, serverId, userId, now);
+  // Or someone under a timeout could fill the channel by leaving and joining.
+  const line = timeoutLeft(member, now) > 0 ? null : await appendJoinLine(tx, server, userId, now);
   return {
     server,
     announce(services) {

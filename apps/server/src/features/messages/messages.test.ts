@@ -5,16 +5,12 @@ import sharp from "sharp";
 import { afterAll, expect, test } from "vitest";
 
 import { startInstance } from "../../testing/instance.ts";
+import { outcome } from "../../testing/outcome.ts";
 import { createCommunity, grantRole, say } from "../../testing/people.ts";
 
 const instance = await startInstance();
 afterAll(instance.close);
 
-const outcome = (call) =>
-  call.then(
-    () => "ok",
-    (error) => error.code,
-  );
 const on = ({ id }, more = {}) => ({ params: { id, ...more } });
 const bodies = (messages) => messages.map(({ body }) => body);
 const status = async ({ url }) => (await fetch(instance.origin + url)).status;
@@ -177,6 +173,11 @@ test("custom emoji are small PNGs or GIFs, and reactions take them or one standa
     { emoji: "❤️", userIds: [owner.id, members[0].id] },
   ]);
   await owner.call("DELETE /servers/:id/emoji/:emojiId", on(server, { emojiId: emoji.id }));
+  const takeBack = (key) =>
+    owner.call("DELETE /messages/:id/reactions/:emoji", on(message, { emoji: key }));
+  await takeBack(":party_1:");
+  expect((await takeBack("❤")).reactions).toEqual([{ emoji: "❤️", userIds: [members[0].id] }]);
+  expect(await outcome(react("👩🏽‍❤️‍💋‍👨🏿"))).toBe("ok");
   expect(await status(emoji)).toBe(404);
 });
 

@@ -3,7 +3,7 @@ import type { ReadMark } from "@voice-chat/protocol/messages";
 import type { Db } from "../../platform/database.ts";
 import { toUser } from "../../platform/hub.ts";
 import type { Services } from "../../platform/services.ts";
-import { dmIdsOf } from "../dms/conversation.ts";
+import { selectDmIds } from "../dms/dms.ts";
 
 /** Badges stop at 99+, so the newest of a conversation's alerts are enough. */
 const LISTED_ALERTS = 100;
@@ -65,9 +65,7 @@ export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
         ]),
       )
       .execute(),
-    dmIdsOf(db, userId).then((ids) =>
-      ids.length > 0 ? conversations.where("conversations.id", "in", ids).execute() : [],
-    ),
+    conversations.where("conversations.id", "in", selectDmIds(db, userId)).execute(),
     myAlerts.select(["conversationId", "seq"]).orderBy("seq").execute(),
   ]);
   const alertsOf = Map.groupBy(alerts, ({ conversationId }) => conversationId);

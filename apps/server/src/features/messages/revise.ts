@@ -7,7 +7,7 @@ import { mayDelete, mayEdit, mayStartThread, withReaction } from "@voice-chat/ru
 import type { Tx } from "../../platform/database.ts";
 import { newId } from "../../platform/ids.ts";
 import type { Caller, Services } from "../../platform/services.ts";
-import { requireEmoji } from "../emoji/emoji.ts";
+import { requireEmoji, spellEmoji } from "../emoji/emoji.ts";
 import { requireChannel } from "../servers/access.ts";
 import { releaseUploads } from "../uploads/holders.ts";
 import { requireFittingContent, resolveMentions } from "./content.ts";
@@ -122,7 +122,8 @@ export function react(
     const { tx, current, now } = revision;
     if (current.deletedAt) throw noSuchMessage();
     if (on) requireMayPost(revision, now);
-    const key = on ? await requireEmoji(tx, current.serverId, emoji) : emoji;
+    const key = spellEmoji(emoji);
+    if (on) await requireEmoji(tx, current.serverId, key);
     const reactions = withReaction(current.reactions, { emoji: key, userId: caller.userId, on });
     if (reactions.length > MESSAGE_LIMITS.reactions) {
       const most = MESSAGE_LIMITS.reactions;

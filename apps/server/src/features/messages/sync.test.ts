@@ -138,3 +138,16 @@ test("after any actions and disconnections, a client's state equals a fresh fetc
   const scripts = fc.array(step, { minLength: 20, maxLength: 40 });
   await fc.assert(fc.asyncProperty(scripts, play), { seed: 8, numRuns: 25, endOnFailure: true });
 }, 120_000);
+
+test("a conversation opens even when what the device had stored cannot be read", async () => {
+  const [channel] = server.channels;
+  const message = await say(ana, channel, "still here");
+  let shown;
+  await followConversation({
+    api: sam,
+    address: { channelId: channel.id },
+    stored: Promise.reject(new Error("The storage is damaged.")),
+    onChange: (timeline) => (shown = timeline),
+  }).catchUp();
+  expect(shown.messages.at(-1)).toEqual(message);
+});

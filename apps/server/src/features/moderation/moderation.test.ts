@@ -59,6 +59,8 @@ test("a timeout finds the longest name, survives leaving and a restart, and runs
 
   await samLee.call("DELETE /servers/:id/members/me", { params });
   await join(samLee);
+  // Leaving and joining again is no way of writing in the channel either.
+  expect((await sam.call("GET /channels/:id/messages", { params: text })).at(-1).body).toBe("hi");
   await instance.restart();
   await expect.poll(() => outcome(samLee.call("GET /me"))).toBe("ok");
   instance.clock.advance(9 * MINUTE);
@@ -115,6 +117,14 @@ test("repeating a ban does not fall on a member with a shorter name", async () =
   const { run } = await setUp("Sam", "Sam Lee");
   await run("/ban @Sam Lee");
   await expect(run("/ban @Sam Lee")).rejects.toThrow("already banned");
+});
+
+test("a ban finds someone who has left, and not a member with a shorter name", async () => {
+  const { members, params, run, log } = await setUp("Sam", "Sam Lee");
+  await members[1].call("DELETE /servers/:id/members/me", { params });
+  await expect(run("/kick @Sam Lee")).rejects.toThrow("not a member");
+  await run("/ban @Sam Lee");
+  expect(await log()).toMatchObject([{ targetId: members[1].id, reason: null }]);
 });
 
 test("the kicked may come back, the banned not until unbanned, and the log keeps it all", async () => {
