@@ -15,6 +15,8 @@ export default defineConfig({
   use: {
     launchOptions: launchOptions(),
     viewport: { width: 1280, height: 800 },
+    // `page.route` does not see what a service worker answers. e2e/offline allows it.
+    serviceWorkers: "block",
     reducedMotion: "reduce",
     actionTimeout: 20_000,
     screenshot: "only-on-failure",

@@ -6,6 +6,7 @@ import { promisify } from "node:util";
 import { brotliCompress, constants, gzip } from "node:zlib";
 
 import { buildBundles } from "./buildBundles.ts";
+import { buildServiceWorker } from "./buildServiceWorker.ts";
 import { CLIENT, ROOT, run } from "./run.ts";
 
 const DIST = join(CLIENT, "dist");
@@ -42,6 +43,7 @@ export async function buildWeb(): Promise<void> {
   await buildBundles();
   // Its progress goes to stderr: `npm pack` prints the name of its tarball on stdout.
   run("expo", ["export", "--platform", "web"], CLIENT, process.stderr);
+  await buildServiceWorker(DIST);
   const files = globSync("**/*.{js,css,json,svg,wasm}", { cwd: DIST });
   await Promise.all(files.map((file) => precompress(join(DIST, file))));
   writeFileSync(STAMP, hashSources());

@@ -65,7 +65,7 @@ export async function startServer(
     ...lifecycle,
     ...serveSockets(io, { ...services, ...lifecycle }, authenticate),
     route: createRouting(http, services, authenticate),
-    webApp: await serveWebApp(http, webRoot),
+    webApp: await serveWebApp(http, webRoot, config),
     http,
     io,
   };

@@ -130,6 +130,14 @@ test("the next start opens the instance, and explains a certificate that has cha
   expect((await call("prompt")).outcome).toMatchObject({ status: "untrusted", changed: true });
 });
 
+test("a changed certificate is explained too when the page loads from its offline copy", async () => {
+  await connected();
+  world.pem = otherPem;
+  await expect(top().preferences.session.fetch(HOME)).rejects.toThrow("ERR_CERT");
+  await expect.poll(() => top().calls.has("prompt")).toBe(true);
+  expect((await call("prompt")).outcome).toMatchObject({ status: "untrusted", changed: true });
+});
+
 test("the bridge answers the instance's top frame only", async () => {
   await connected();
   for (const frame of [{ origin: "https://example.net" }, { origin: HOME, parent: {} }, null]) {

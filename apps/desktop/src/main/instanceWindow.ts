@@ -68,7 +68,8 @@ export function openInstanceWindow({ origin, path }: Destination, owner: Owner):
 
   const fingerprint = (): string | null | undefined =>
     settings.value.instances[origin]?.fingerprint;
-  trustConfirmed(storage, origin, fingerprint);
+  // With a refused certificate the page still loads, from its service worker, and looks offline.
+  trustConfirmed(storage, origin, fingerprint, onLost);
   // The session may have cached a refusal of the certificate that the user has since confirmed.
   webContents.on("certificate-error", (event, url, _error, { data: pem }, answer) => {
     event.preventDefault();

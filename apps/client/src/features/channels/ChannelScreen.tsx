@@ -5,10 +5,10 @@ import { type ReactNode, useEffect } from "react";
 
 import { InviteButton } from "@/features/invites/InviteButton";
 import { MembersButton, MembersPanel } from "@/features/members/MembersPanel";
+import { useThread } from "@/features/messages/state/threads";
 import { channelPath, serverPath, switchTo } from "@/features/navigation/navigate";
 import { rememberChannel } from "@/features/servers/lastChannel";
 import { VoiceChannelScreen } from "@/features/voice/room/VoiceChannelScreen";
-import { useApiQuery } from "@/platform/queries";
 import { Button } from "@/ui/Button";
 import { Notice } from "@/ui/Notice";
 import { Screen } from "@/ui/Screen";
@@ -22,11 +22,7 @@ type Props = { server: Server; channelId: string };
 export function ChannelScreen({ server, channelId }: Props): ReactNode {
   const listed = server.channels.find(({ id }) => id === channelId);
   // Threads are not in the server's list.
-  const thread = useApiQuery(
-    "GET /channels/:id",
-    { params: { id: channelId } },
-    { enabled: !listed },
-  );
+  const thread = useThread(channelId, !listed);
   const channel = listed ?? (thread.data?.serverId === server.id ? thread.data : undefined);
   const back = serverPath(server.id);
 
@@ -37,7 +33,7 @@ export function ChannelScreen({ server, channelId }: Props): ReactNode {
   if (!channel) {
     return (
       <Screen title={server.name} back={back}>
-        {thread.isPending ? (
+        {!thread.data && !thread.error ? (
           <Notice loading title="Opening…" />
         ) : (
           <Notice

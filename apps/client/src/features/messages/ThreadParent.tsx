@@ -14,12 +14,12 @@ import { spacing } from "@/ui/tokens";
 
 import { AuthorAvatar, Byline } from "./list/Author";
 import { MessageContent } from "./list/MessageContent";
-import { useSingleMessage } from "./state/singleMessage";
+import { useThreadParent } from "./state/threads";
 
 /** The message from which a thread hangs, and the way back to its channel. */
 export function ThreadParent({ thread }: { thread: Channel }): ReactNode {
   const styles = useStyles();
-  const { data: message, error } = useSingleMessage(thread.parentMessageId!);
+  const { data: message, error } = useThreadParent(thread);
   const channel = useChannel(thread.serverId, thread.parentChannelId);
   return (
     <View role="region" aria-label="Thread started from" style={styles.parent}>

@@ -8,7 +8,7 @@ import { z } from "zod";
 import { accountKey } from "@/platform/session";
 import { parseStored } from "@/platform/storage";
 
-const CACHED_CONVERSATIONS = 30;
+export const CACHED_CONVERSATIONS = 30;
 const SAVE_DELAY_MS = 500;
 
 const timelineSchema = z.object({
