@@ -6,6 +6,7 @@ import { foldText } from "./search.ts";
 
 test.for([
   ["  Pokémon   GO ", "pokemon go"],
+  ["Baldur’s “Gate”", `Baldur's "Gate"`],
   ["STRASSE", "Straße"],
   ["İzmir", "izmir"],
   ["ΟΔΥΣΣΕΑΣ", "οδυσσέας"],

@@ -10,6 +10,7 @@ import * as dms from "./070-dms.ts";
 import * as calls from "./075-calls.ts";
 import * as people from "./080-people.ts";
 import * as marbles from "./090-marbles.ts";
+import * as quotes from "./095-quotes.ts";
 
 /** Run in the order of their names. A released migration is never edited or renamed. */
 export const migrations: Record<string, Migration> = {
@@ -23,4 +24,5 @@ export const migrations: Record<string, Migration> = {
   "075-calls": calls,
   "080-people": people,
   "090-marbles": marbles,
+  "095-quotes": quotes,
 };
