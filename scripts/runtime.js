@@ -22,7 +22,14 @@ export function fail(message) {
 
 export function installFromNpm(name, folder) {
   // npm hands its own flags to the scripts that it runs, so these two are set back.
-  const flags = ["--global=false", "--dry-run=false", "--no-audit", "--no-fund", "--no-save"];
+  const flags = [
+    "--global=false",
+    "--dry-run=false",
+    "--no-audit",
+    "--no-fund",
+    "--no-save",
+    "--loglevel=error",
+  ];
   if (succeeds("npm", ["install", "--prefix", folder, ...flags, name])) return;
   fail(`Could not install ${name}. Check the network and try again.`);
 }

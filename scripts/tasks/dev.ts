@@ -1,19 +1,37 @@
 // The server and Metro, both reloading, behind one port, so that the app has one origin as in production.
 import { spawn } from "node:child_process";
+import { once } from "node:events";
 import { watch } from "node:fs";
 import type { IncomingMessage } from "node:http";
 import { createServer } from "node:http";
+import type { AddressInfo } from "node:net";
 import { join } from "node:path";
+import { setTimeout } from "node:timers/promises";
 
+import { blame } from "@voice-chat/server/platform/config";
+import { runProgram } from "@voice-chat/server/platform/process";
 import { API_PREFIXES } from "@voice-chat/server/platform/webApp";
 import { freePort } from "@voice-chat/server/testing/freePort";
 import { createProxyServer } from "http-proxy-3";
 
 import { buildBundles } from "../support/buildBundles.ts";
 import { CLIENT, ROOT } from "../support/run.ts";
+import { checkSettings } from "../support/settings.ts";
 
-const port = Number(process.env.PORT ?? 3000);
+const { PORT } = await checkSettings();
 const [serverPort, metroPort] = [await freePort(), await freePort()];
+
+function targetOf({ url = "" }: IncomingMessage): { target: string } {
+  const prefix = url.split(/[/?]/)[1];
+  const isApi = prefix === "socket.io" || prefix === "openapi.json" || API_PREFIXES.has(prefix);
+  return { target: isApi ? `http://127.0.0.1:${serverPort}` : `http://localhost:${metroPort}` };
+}
+
+const proxy = createProxyServer().on("error", (_error, _request, response) => response.destroy());
+const front = createServer((request, response) => proxy.web(request, response, targetOf(request)))
+  .on("upgrade", (request, socket, head) => proxy.ws(request, socket, head, targetOf(request)))
+  .listen(PORT, "127.0.0.1");
+await runProgram(() => once(front, "listening").catch(blame("PORT")));
 
 let bundling = buildBundles();
 await bundling;
@@ -23,7 +41,13 @@ for (const folder of [join(ROOT, "packages/media/src"), join(CLIENT, "src/platfo
   });
 }
 
-const env = { ...process.env, PORT: String(serverPort), HTTPS_PORT: "off", BROWSER: "none" };
+const env = {
+  ...process.env,
+  HOST: "127.0.0.1",
+  PORT: String(serverPort),
+  HTTPS_PORT: "off",
+  BROWSER: "none",
+};
 const metro = ["start", "--localhost", "--port", String(metroPort)];
 const children = [
   spawn("node", ["--watch", "apps/server/src/main.ts"], { cwd: ROOT, env, stdio: "inherit" }),
@@ -36,15 +60,9 @@ const children = [
 process.on("exit", () => children.forEach((child) => child.kill()));
 for (const signal of ["SIGINT", "SIGTERM"]) process.on(signal, () => process.exit(0));
 
-function targetOf({ url = "" }: IncomingMessage): { target: string } {
-  const prefix = url.split(/[/?]/)[1];
-  const isApi = prefix === "socket.io" || prefix === "openapi.json" || API_PREFIXES.has(prefix);
-  return { target: isApi ? `http://127.0.0.1:${serverPort}` : `http://localhost:${metroPort}` };
+// Both print addresses of their own, which do not serve the whole app. Ours comes after them.
+const origin = `http://127.0.0.1:${(front.address() as AddressInfo).port}`;
+for (const path of ["/health", "/status"]) {
+  while (!(await fetch(origin + path).catch(() => null))?.ok) await setTimeout(250);
 }
-
-const proxy = createProxyServer().on("error", (_error, _request, response) => response.destroy());
-createServer((request, response) => proxy.web(request, response, targetOf(request)))
-  .on("upgrade", (request, socket, head) => proxy.ws(request, socket, head, targetOf(request)))
-  .listen(port, "127.0.0.1", () =>
-    console.log(`Open http://127.0.0.1:${port} for the app with reload.`),
-  );
+console.log(`\nOpen ${origin} for the app with reload. The addresses above are only its parts.`);

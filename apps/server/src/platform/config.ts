@@ -84,9 +84,10 @@ export type Config = z.infer<typeof settingsSchema>;
 export class SetupError extends Error {}
 
 /** For a `catch`: puts the error down to these settings. */
-export function blame(settings: string): (error: Error) => never {
-  return (error) => {
-    throw new SetupError(`${settings}: ${error.message}`);
+export function blame(settings: string): (error: NodeJS.ErrnoException) => never {
+  return ({ code, message }) => {
+    const hint = code === "EADDRINUSE" ? ". Stop what is using that port, or set another." : "";
+    throw new SetupError(`${settings}: ${message}${hint}`);
   };
 }
 

@@ -1,9 +1,9 @@
 import { SetupError } from "./config.ts";
 
 /** Runs a command-line program. A fault in the set-up ends it with one line and no stack. */
-export async function runProgram(program: () => Promise<void>): Promise<void> {
+export async function runProgram<T>(program: () => Promise<T>): Promise<T> {
   try {
-    await program();
+    return await program();
   } catch (error) {
     if (!(error instanceof SetupError)) throw error;
     process.stderr.write(`${error.message}\n`);
