@@ -1,13 +1,14 @@
 // The suites that need system programs. Name some of them to run only those.
 import { buildWeb } from "../support/buildWeb.ts";
 import { startPostgres } from "../support/postgres.ts";
-import { ensureChromium } from "../support/programs.ts";
+import { ensureChromium, findProgram } from "../support/programs.ts";
 import { run } from "../support/run.ts";
 
 const [only, ...filters] = process.argv.slice(2);
 const postgres = await startPostgres();
 // For the tests that choose PostgreSQL by themselves.
 process.env.SYSTEM_POSTGRES_URL = postgres;
+process.env.SYSTEM_REDIS_SERVER = findProgram("valkey-server") ?? "redis-server";
 
 const suites = {
   postgres() {

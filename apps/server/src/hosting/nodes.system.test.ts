@@ -1,4 +1,5 @@
 import { RATES } from "@voice-chat/protocol/limits";
+import pg from "pg";
 import { afterAll, expect, test } from "vitest";
 
 import { installBot, runCommand } from "../testing/bots.ts";
@@ -89,6 +90,22 @@ test("a rate limit counts the requests to every node", async () => {
     outcomes.push(await outcome(bot));
   }
   expect(outcomes.indexOf("rate_limited")).toBe(RATES.newBot.count);
+});
+
+test("a marble move on one node reaches a watcher and the map on the other", async () => {
+  const [ana, ben] = [await signUp(one, "Ana"), await signUp(two, "Ben")];
+  const watcher = await ben.connect();
+  await watcher.request("marbles:watch", {});
+  // The other node now holds a copy of the map, which the move must not leave stale.
+  await ben.call("GET /marbles/map");
+  const [to] = (await ana.call("GET /marbles/me")).territory;
+  const database = new pg.Pool({ connectionString: nodes.databaseUrl });
+  await database.query(`UPDATE "marblePlayers" SET marbles = 5`).finally(() => database.end());
+
+  const { change } = await ana.call("POST /marbles/muster", { body: { to, count: 5 } });
+  expect(change.tiles).toMatchObject([{ id: to, ownerId: ana.id }]);
+  await expect.poll(() => watcher.heard("marbles:change")).toContainEqual(change);
+  expect((await ben.call("GET /marbles/map")).tiles).toContainEqual(change.tiles[0]);
 });
 
 test("a command reaches a bot on another node, and the support bot answers once", async () => {

@@ -2,11 +2,11 @@ import { randomBytes } from "node:crypto";
 import { setTimeout as sleep } from "node:timers/promises";
 
 import { CALL_GRACE, SECOND } from "@voice-chat/protocol/limits";
-import { Redis } from "ioredis";
 import { afterAll, expect, onTestFinished, test } from "vitest";
 
 import { prepareNodes } from "../testing/nodes.ts";
 import { createCommunity, signUpPerson } from "../testing/people.ts";
+import { watchRedis } from "../testing/redisWatch.ts";
 import { joinVoice } from "../testing/voice.ts";
 
 const nodes = await prepareNodes();
@@ -27,25 +27,22 @@ async function setUp() {
 
 const listed = async ({ connection }) => (await connection.request("voice:list", {})).sessions;
 
-/** Counts the messages of a topic that pass through Redis from now on. */
-async function watchRedis() {
-  const redis = new Redis(nodes.redisUrl);
-  onTestFinished(() => redis.disconnect());
-  const topics = [];
-  redis.on("pmessage", (_, __, text) => topics.push(JSON.parse(text.split("\n")[0])[1]));
-  await redis.psubscribe("*:inbox:*");
-  return async (topic) => {
-    await redis.ping();
-    return topics.filter((each) => each === topic).length;
-  };
-}
-
 test("sound crosses once for each node that has a listener, and not otherwise", async () => {
-  const { people, join } = await setUp();
-  const crossed = await watchRedis();
+  const { people, join, voice } = await setUp();
+  using redis = await watchRedis(nodes.redisUrl);
   const [ana, near] = [await join(one, people[0]), await join(one, people[1])];
+  await ana.update({ streaming: true });
+  await near.link.watch(ana.id, "screen");
   ana.say("at home");
+  ana.show();
+  ana.sendStill(STILL);
   await expect.poll(near.heard).toEqual(["at home"]);
+  await expect.poll(() => near.pictures).toHaveLength(1);
+  await ana.update({ streaming: false });
+  expect(await redis.published()).toEqual([]);
+  expect(await redis.holderOf(voice)).toBe(null);
+  // That they are in voice is an event like any other, and is in the adapter's stream.
+  expect(new Set((await redis.streamed()).map(({ topic }) => topic))).toEqual(new Set(["seated"]));
   near.leave();
 
   const [ben, cai] = [await join(two, people[1]), await join(two, people[2])];
@@ -53,7 +50,7 @@ test("sound crosses once for each node that has a listener, and not otherwise", 
   ana.say("across");
   for (const device of [ben, cai]) await expect.poll(device.heard).toEqual(["across"]);
   expect(ben.sounds[0].from).toBe(ana.id);
-  expect(await crossed("audio")).toBe(1);
+  expect(await redis.published()).toEqual(["audio"]);
 
   ben.say("back");
   await expect.poll(ana.heard).toEqual(["back"]);
@@ -62,7 +59,7 @@ test("sound crosses once for each node that has a listener, and not otherwise", 
 
 test("a share crosses once, with its sound and stills, and only while it is watched", async () => {
   const { people, join } = await setUp();
-  const crossed = await watchRedis();
+  using redis = await watchRedis(nodes.redisUrl);
   const [ana, ben] = [await join(one, people[0]), await join(two, people[1])];
   await expect.poll(() => listed(ana)).toHaveLength(2);
   await ana.update({ streaming: true, streamHasSound: true });
@@ -72,7 +69,7 @@ test("a share crosses once, with its sound and stills, and only while it is watc
   await expect.poll(() => stills(ben)).toEqual([{ userId: ana.id, image: STILL }]);
   const cai = await join(two, people[2]);
   await expect.poll(() => stills(cai)).toHaveLength(1);
-  expect(await crossed("piece")).toBe(0);
+  expect(await redis.published()).not.toContain("piece");
 
   for (const viewer of [ben, cai]) await viewer.link.watch(ana.id, "screen");
   const demand = () => ana.link.demand("screen");
@@ -80,7 +77,7 @@ test("a share crosses once, with its sound and stills, and only while it is watc
   await expect.poll(() => ana.keyframeRequests).toContain("full");
   ana.show();
   for (const viewer of [ben, cai]) await expect.poll(() => viewer.pictures).toHaveLength(1);
-  expect(await crossed("piece")).toBe(1);
+  expect((await redis.published()).filter((topic) => topic === "piece")).toHaveLength(1);
 
   const data = randomBytes(200_000);
   ana.show({ key: false, data });

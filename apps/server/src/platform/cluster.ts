@@ -13,17 +13,33 @@ export type NodeEvents = {
   gone: [nodeId: string];
 };
 
-/** With no `to`, every other node gets it. One node's messages arrive in order, whatever the topic. */
-export type Send<Message> = (message: Message, to?: string, bytes?: Uint8Array) => void;
+/** With no `to`, every other node gets it. */
+export type Send<Message> = (message: Message, to?: string) => void;
+export type SendMedia<Message> = (message: Message, to: string, bytes?: Uint8Array) => void;
+
+/** A lease has one holder at most. Another gets it when that one withdraws, stalls or dies. */
+export type Leases = {
+  /** Tries for it now, and goes on trying or renewing until `withdraw`. */
+  contend: (name: string) => void;
+  withdraw: (name: string) => void;
+  holds: (name: string) => boolean;
+};
 
 /** This node's link to the others. There is none unless `REDIS_URL` is set. */
 export type Cluster = {
   nodeId: string;
   nodes: EventEmitter<NodeEvents>;
+  /** Travels in the adapter's stream, in order with every other topic and event. */
   topic: <Message>(
     name: string,
-    receive: (message: Message, from: string, bytes: Uint8Array) => void,
+    receive: (message: Message, from: string) => void,
   ) => Send<Message>;
+  /** Travels by pub/sub, in order only with its sender's other media. */
+  mediaTopic: <Message>(
+    name: string,
+    receive: (message: Message, from: string, bytes: Uint8Array) => void,
+  ) => SendMedia<Message>;
+  leases: Leases;
   /** Which of these nodes have let their lease run out. */
   findDead: (nodeIds: string[]) => Promise<string[]>;
   createLimiter: (options: IRateLimiterOptions) => RateLimiterAbstract;

@@ -1,7 +1,6 @@
 // Loaded only when REDIS_URL is set.
 import { EventEmitter, once } from "node:events";
 
-import { createAdapter } from "@socket.io/redis-streams-adapter";
 import { Refusal } from "@voice-chat/protocol/errors";
 import { SECOND } from "@voice-chat/protocol/limits";
 import { Redis } from "ioredis";
@@ -10,10 +9,12 @@ import { RateLimiterRedis } from "rate-limiter-flexible";
 import type { Cluster, ClusterHost, NodeEvents } from "./cluster.ts";
 import { SetupError } from "./config.ts";
 import { newId } from "./ids.ts";
+import { type Envelope, openInboxes, openStream } from "./redisCarriers.ts";
+import { createLeases } from "./redisLeases.ts";
 
 const LEASE = { renewal: SECOND / 2, life: 5 * SECOND };
 const RECONNECT_DELAY = 200;
-const EVERY_NODE = "all";
+const NO_BYTES = new Uint8Array();
 
 type Receiver = (message: never, from: string, bytes: Uint8Array) => void;
 
@@ -63,16 +64,9 @@ export async function openCluster(
   // Pub/sub pays no heed to the database's number, so the names carry it.
   const prefix = `voice-chat:${redis.options.db ?? 0}`;
   const leaseOf = (id: string): string => `${prefix}:lease:${id}`;
-  const inboxOf = (id: string): string => `${prefix}:inbox:${id}`;
-  const subscriber = redis.duplicate();
-  io.adapter(
-    createAdapter(redis, {
-      streamName: `${prefix}:events`,
-      channelPrefix: prefix,
-      blockTimeInMs: LEASE.life / 2,
-    }),
-  );
-  await Promise.all(clients.slice(1).map((client) => once(client, "ready")));
+  const inboxes = openInboxes(redis, prefix, deliver);
+  const stream = openStream(io, redis, { prefix, blockTimeInMs: LEASE.life / 2 }, deliver);
+  const leases = createLeases(redis, prefix, nodeId, unlink);
 
   function forget(id: string): void {
     if (known.delete(id)) nodes.emit("gone", id);
@@ -85,51 +79,53 @@ export async function openCluster(
     for (const connection of io.sockets.sockets.values()) connection.conn.close(true);
   }
 
-  const topic: Cluster["topic"] = (name, receive) => {
-    receivers.set(name, receive);
-    return (message, to = EVERY_NODE, bytes) => {
-      if (!linked) return;
-      const head = Buffer.from(`${JSON.stringify([nodeId, name, message])}\n`);
-      redis.publish(inboxOf(to), bytes ? Buffer.concat([head, bytes]) : head).catch(unlink);
-    };
-  };
-
-  subscriber.on("messageBuffer", (_, whole: Buffer) => {
+  function deliver({ from, to = nodeId, topic, message }: Envelope, bytes?: Uint8Array): void {
+    if (!linked || from === nodeId || to !== nodeId) return;
+    known.add(from);
     try {
-      const end = whole.indexOf("\n");
-      const [from, name, message] = JSON.parse(whole.toString("utf8", 0, end)) as string[];
-      if (!linked || from === nodeId) return;
-      known.add(from!);
-      receivers.get(name!)?.(message as never, from!, whole.subarray(end + 1));
+      receivers.get(topic)?.(message as never, from, bytes ?? NO_BYTES);
     } catch (error) {
       log.error({ err: error }, "a message from another node failed");
     }
-  });
+  }
 
-  const sayHello = topic<null>("hello", (_, from) => {
+  const openTopic: Cluster["topic"] = (topic, receive) => {
+    receivers.set(topic, receive);
+    return (message, to) => {
+      if (linked) stream.send({ from: nodeId, to, topic, message });
+    };
+  };
+
+  const mediaTopic: Cluster["mediaTopic"] = (topic, receive) => {
+    receivers.set(topic, receive);
+    return (message, to, bytes) => {
+      if (linked) inboxes.send({ from: nodeId, to, topic, message }, bytes).catch(unlink);
+    };
+  };
+
+  const sayHello = openTopic<null>("hello", (_, from) => {
     forget(from);
     nodes.emit("arrived", from);
   });
 
   async function findDead(ids: string[]): Promise<string[]> {
     if (!linked || ids.length === 0) return [];
-    const leases = await redis.mget(ids.map(leaseOf));
-    return ids.filter((_, index) => !leases[index]);
+    const alive = await redis.mget(ids.map(leaseOf));
+    return ids.filter((_, index) => !alive[index]);
   }
 
   async function renew(): Promise<void> {
     if (clients.some(({ status }) => status !== "ready")) return;
     if (!(await redis.set(leaseOf(nodeId), "1", "PX", LEASE.life, "GET"))) unlink();
-    // Until the adapter has read a first entry, it can miss one between two reads.
-    io.in("node:none").socketsLeave("node:none");
+    leases.renew();
+    // Repeating it shows whether that link still answers.
+    await inboxes.listen(nodeId);
     if (!linked) {
-      await subscriber.subscribe(inboxOf(nodeId), inboxOf(EVERY_NODE));
       for (const id of known) forget(id);
       linked = true;
       sayHello(null);
       log.info({ nodeId }, "in touch with the other nodes");
     }
-    await subscriber.ping();
     for (const id of await findDead([...known])) forget(id);
   }
 
@@ -147,7 +143,9 @@ export async function openCluster(
   return {
     nodeId,
     nodes,
-    topic,
+    topic: openTopic,
+    mediaTopic,
+    leases,
     findDead,
     createLimiter: (options) =>
       new RateLimiterRedis({
@@ -156,6 +154,7 @@ export async function openCluster(
         keyPrefix: `${prefix}:rate:${options.keyPrefix}`,
       }),
     async start() {
+      await stream.untilReading();
       await renew();
       every(LEASE.renewal, renew);
       onClose(() => linked && redis.del(leaseOf(nodeId)).catch(unlink));

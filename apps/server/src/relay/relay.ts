@@ -12,12 +12,16 @@ const REVIEW_MS = 100;
 
 /** Who is in which room, and who watches whom. It knows no database, and never waits. */
 export class Relay {
+  readonly nodeId: string;
+  /** Runs when someone has joined or left a room. */
+  onRoomChange: ((room: Room) => void) | undefined;
   readonly #rooms = new Map<string, Room>();
   readonly #streams = new Set<Stream>();
   readonly #ceiling: number;
   readonly #timer = setInterval(() => this.#review(this.#streams), REVIEW_MS).unref();
 
-  constructor(maxUplinkMbps: number = Infinity) {
+  constructor(nodeId: string = "", maxUplinkMbps: number = Infinity) {
+    this.nodeId = nodeId;
     this.#ceiling = maxUplinkMbps * 1_000_000;
   }
 
@@ -43,6 +47,7 @@ export class Relay {
     peer.notify({ type: "opened", senders: others.map((other) => [other.slot, other.userId]) });
     room.notify({ type: "joined", slot, userId });
     room.participants.set(slot, participant);
+    this.onRoomChange?.(room);
     return participant;
   }
 
@@ -56,6 +61,7 @@ export class Relay {
     for (const stream of participant.subscriptions.keys()) this.#unsubscribe(participant, stream);
     if (!returning) room.notify({ type: "left", slot });
     if (room.participants.size === 0) this.#rooms.delete(room.id);
+    this.onRoomChange?.(room);
   }
 
   setRights(participant: Participant, rights: Rights): void {
@@ -64,7 +70,7 @@ export class Relay {
       const isLive = rights.canStream && (source === "screen" ? rights.streaming : rights.camera);
       const stream = participant.streams.get(source);
       if (isLive && !stream) {
-        const started = new Stream(participant, source);
+        const started = new Stream(participant, source, this.nodeId);
         participant.streams.set(source, started);
         this.#streams.add(started);
       } else if (!isLive && stream) {
@@ -118,8 +124,7 @@ export class Relay {
 
   #endStream(stream: Stream): void {
     for (const viewer of stream.subscriptions.keys()) this.#unsubscribe(viewer, stream);
-    stream.elsewhere.clear();
-    stream.review(performance.now());
+    stream.end(performance.now());
     stream.sender.streams.delete(stream.source);
     this.#streams.delete(stream);
   }

@@ -1,9 +1,20 @@
 import type { Notice } from "@voice-chat/media/transport/notices";
 
 import { AudioBatch } from "./audioBatch.ts";
+import type { Decision, NodeNeeds } from "./director.ts";
 import type { Participant } from "./participant.ts";
+import type { Stream } from "./stream.ts";
 
 const SLOTS = 2 ** 16;
+
+/** A room's link to its other nodes. */
+export type Span = {
+  /** Those that have someone in the room. */
+  nodeIds: Set<string>;
+  holdsLease: () => boolean;
+  tellNeeds: (stream: Stream, needs: NodeNeeds | undefined) => void;
+  tellDecision: (stream: Stream, decision: Decision) => void;
+};
 
 /** The people who hear each other. */
 export class Room {
@@ -13,6 +24,8 @@ export class Room {
   readonly batch = new AudioBatch(() => {
     for (const { peer } of this.participants.values()) peer.flushAudio();
   });
+  /** Only while its people are on several nodes. */
+  span: Span | undefined;
   #lastSlot = 0;
 
   constructor(id: string) {

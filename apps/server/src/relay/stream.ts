@@ -1,13 +1,16 @@
-import type { Demand } from "@voice-chat/media/link";
+import { isDeepStrictEqual } from "node:util";
+
 import { addPiece, type Frame, isWhole, startFrame } from "@voice-chat/media/transport/frames";
 import type { FrameHeader, Piece } from "@voice-chat/media/transport/packets";
 import type { Rendition, VideoSource } from "@voice-chat/protocol/voice";
 
+import { type Decision, Director, type NodeNeeds, unwatched } from "./director.ts";
 import type { Participant } from "./participant.ts";
+import { RemotePeer } from "./remotePeer.ts";
 import type { Subscription } from "./subscription.ts";
 
-/** A keyframe is asked for this long after the last request at the soonest, or again if none came. */
-const KEYFRAME_MS = { spacing: 200, unanswered: 1000 };
+/** News of a share that has ended can be taken for its successor's. Repeating puts that right. */
+const REPEAT_MS = 2000;
 /** Until a rendition has been measured, in bits a second. */
 const USUAL_BITRATE = {
   screen: { full: 6_000_000, small: 600_000 },
@@ -18,10 +21,7 @@ const BITRATE_DECAY = 0.9;
 
 type Track = {
   frame?: Frame;
-  askedAt: number;
-  answered: boolean;
-  /** Another node waits for a keyframe. */
-  wanted: boolean;
+  keyframesSeen: number;
   bitrate: number;
   measured: { since: number; bytes: number };
 };
@@ -31,18 +31,18 @@ export class Stream {
   readonly sender: Participant;
   readonly source: VideoSource;
   readonly subscriptions = new Map<Participant, Subscription>();
-  /** By node: what the viewers there need. */
-  readonly elsewhere = new Map<string, Demand>();
+  readonly director: Director;
+  readonly #nodeId: string;
   readonly #tracks: Record<Rendition, Track>;
-  #toldDemand = "";
+  #repeatedAt = -Infinity;
 
-  constructor(sender: Participant, source: VideoSource) {
+  constructor(sender: Participant, source: VideoSource, nodeId: string) {
     this.sender = sender;
     this.source = source;
+    this.director = new Director(source);
+    this.#nodeId = nodeId;
     const track = (rendition: Rendition): Track => ({
-      askedAt: -Infinity,
-      answered: true,
-      wanted: false,
+      keyframesSeen: 0,
       bitrate: USUAL_BITRATE[source][rendition],
       measured: { since: -Infinity, bytes: 0 },
     });
@@ -68,12 +68,56 @@ export class Stream {
     }
   }
 
-  wantKeyframe(rendition: Rendition): void {
-    this.#tracks[rendition].wanted = true;
+  /** Finds what the viewers on this node need, and decides on it unless another node does. */
+  review(now: number): void {
+    const { director } = this;
+    const { span } = this.sender.room;
+    const needs = this.#gatherNeeds(now);
+    if (span && !isDeepStrictEqual(needs, director.needs.get(this.#nodeId))) {
+      span.tellNeeds(this, needs);
+    }
+    director.note(this.#nodeId, needs);
+    if (span && now - this.#repeatedAt > REPEAT_MS) this.repeat(now);
+
+    if (span && !span.holdsLease()) return;
+    const decision = director.decide(now);
+    if (!decision) return;
+    span?.tellDecision(this, decision);
+    this.follow(decision, now);
   }
 
-  /** Tells the sender what its viewers need now. However many need a keyframe, one is asked for. */
-  review(now: number): void {
+  /** Puts a decision in force and, where the sender is on this node, tells them. */
+  follow(decision: Decision, now: number): void {
+    const { demand, keyframes } = decision;
+    const { peer } = this.sender;
+    const before = this.director.inForce.demand;
+    this.director.adopt(decision, now);
+    if (!isDeepStrictEqual(demand, before)) peer.notify({ type: "demand", demand });
+    for (const rendition of keyframes) {
+      peer.notify({ type: "keyframeRequest", source: this.source, rendition });
+    }
+  }
+
+  /** Tells the room's other nodes what only this one is sure of. */
+  repeat(now: number): void {
+    const { span } = this.sender.room;
+    const { needs, inForce } = this.director;
+    this.#repeatedAt = now;
+    if (!span?.nodeIds.has(this.#nodeId)) return;
+    span.tellNeeds(this, needs.get(this.#nodeId));
+    if (!(this.sender.peer instanceof RemotePeer)) span.tellDecision(this, inForce);
+  }
+
+  /** Call it once the subscriptions have gone. */
+  end(now: number): void {
+    // The same share may have started again elsewhere, so what this node has said is taken back.
+    this.director.keepNeeds((nodeId) => nodeId === this.#nodeId);
+    this.review(now);
+    this.follow(unwatched(this.source), now);
+  }
+
+  #gatherNeeds(now: number): NodeNeeds | undefined {
+    if (this.subscriptions.size === 0) return undefined;
     const renditions = new Set<Rendition>();
     const keyframes = new Set<Rendition>();
     for (const subscription of this.subscriptions.values()) {
@@ -82,29 +126,13 @@ export class Stream {
       if (target) renditions.add(target);
       if (target && wantsKeyframe) keyframes.add(target);
     }
-
-    const { source } = this;
-    const viewers = Array.from(this.subscriptions.keys(), (viewer) => viewer.userId);
-    for (const there of this.elsewhere.values()) {
-      viewers.push(...there.viewers);
-      for (const rendition of there.renditions) {
-        renditions.add(rendition);
-        if (this.#tracks[rendition].wanted) keyframes.add(rendition);
-      }
-    }
-    const demand = { source, renditions: [...renditions].toSorted(), viewers };
-    const summary = [...demand.renditions, ...viewers].join();
-    if (summary !== this.#toldDemand) this.sender.peer.notify({ type: "demand", demand });
-    this.#toldDemand = summary;
-
-    for (const rendition of keyframes) {
-      const track = this.#tracks[rendition];
-      const wait = track.answered ? KEYFRAME_MS.spacing : KEYFRAME_MS.unanswered;
-      if (now - track.askedAt < wait) continue;
-      track.askedAt = now;
-      track.answered = false;
-      this.sender.peer.notify({ type: "keyframeRequest", source, rendition });
-    }
+    const { full, small } = this.#tracks;
+    return {
+      viewers: Array.from(this.subscriptions.keys(), (viewer) => viewer.userId),
+      renditions: [...renditions].toSorted(),
+      keyframes: [...keyframes],
+      keyframesSeen: { full: full.keyframesSeen, small: small.keyframesSeen },
+    };
   }
 
   #startFrame(track: Track, header: FrameHeader, now: number): void {
@@ -115,8 +143,7 @@ export class Stream {
       Buffer.allocUnsafe(header.size),
     );
     track.frame = frame;
-    track.answered ||= header.key;
-    track.wanted &&= !header.key;
+    if (header.key) track.keyframesSeen++;
     for (const subscription of this.subscriptions.values()) subscription.offer(frame, now);
 
     const elapsed = now - track.measured.since;

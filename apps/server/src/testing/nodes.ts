@@ -15,6 +15,7 @@ import { createTestDatabase } from "./postgres.ts";
 import { type ServerProcess, spawnServer } from "./serverProcess.ts";
 
 export type TestNodes = AsyncDisposable & {
+  databaseUrl: string;
   redisUrl: string;
   /** Starts one more node. */
   add: () => Promise<ServerProcess>;
@@ -33,7 +34,8 @@ async function spawnRedis(
   folder: string,
 ): Promise<{ child: ChildProcess; stop: () => Promise<void> }> {
   const args = ["--port", String(port), "--bind", "127.0.0.1", "--save", "", "--dir", folder];
-  const child = spawn("redis-server", args, { stdio: ["ignore", "pipe", "inherit"] });
+  const program = process.env.SYSTEM_REDIS_SERVER ?? "redis-server";
+  const child = spawn(program, args, { stdio: ["ignore", "pipe", "inherit"] });
   const exited = once(child, "exit");
   await new Promise((resolve, reject) => {
     createInterface(child.stdout).on("line", (line) => /Ready to accept/.test(line) && resolve(0));
@@ -63,6 +65,7 @@ export async function prepareNodes(settings: Record<string, string> = {}): Promi
   opened.defer(() => redis.stop());
 
   return {
+    databaseUrl: env.DATABASE_URL,
     redisUrl: env.REDIS_URL,
     add: async () => opened.use(await spawnServer(env)),
     signalRedis: (signal) => void redis.child.kill(signal),

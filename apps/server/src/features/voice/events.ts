@@ -24,12 +24,12 @@ export type Voice = {
 };
 
 export function voiceEvents(app: App): Voice {
-  const relay = new Relay(app.config.MAX_UPLINK_MBPS);
+  const relay = new Relay(app.cluster?.nodeId, app.config.MAX_UPLINK_MBPS);
   const sessions = new VoiceSessions(app, relay);
   const gate = createGate(app, sessions);
   const intake = new Intake();
   const lineOf = serveLines(app, sessions, intake);
-  if (app.cluster) shareVoice(app.cluster, sessions, intake);
+  if (app.cluster) shareVoice(app.cluster, sessions, relay, intake);
   app.onClose(() => relay.close());
 
   function requireSeat(connection: Connection): Seat {

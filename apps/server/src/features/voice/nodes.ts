@@ -2,8 +2,12 @@ import type { VoiceLeaveReason } from "@voice-chat/protocol/voice";
 
 import type { Cluster } from "../../platform/cluster.ts";
 import type { Intake } from "../../relay/intake.ts";
+import type { Participant } from "../../relay/participant.ts";
+import type { Relay } from "../../relay/relay.ts";
+import { RemotePeer } from "../../relay/remotePeer.ts";
+import { Spans } from "../../relay/spans.ts";
 import { nodesIn, Trunk } from "../../relay/trunk.ts";
-import { type Claim, isHere, isSameClaim, type Seat, type VoiceSessions } from "./sessions.ts";
+import { type Claim, isSameClaim, type Seat, type VoiceSessions } from "./sessions.ts";
 import { roomOf, showStill } from "./stills.ts";
 
 type Seated = { claim: Claim; takesMedia: boolean };
@@ -15,12 +19,22 @@ function claimOf({ nodeId, claimedAt, stayId, admission, session }: Seat): Claim
   return { nodeId, claimedAt, stayId, admission, session };
 }
 
-/** Tells the other nodes of this one's seats, and keeps a copy of theirs. */
-export function shareVoice(cluster: Cluster, sessions: VoiceSessions, intake: Intake): void {
-  const trunk = new Trunk(cluster, intake, (userId) => sessions.placeOf(userId)?.participant);
-  intake.onward = trunk;
+/**
+ * Tells the other nodes of this one's seats, and keeps a copy of theirs. This is how voice events
+ * cross, in the adapter's stream: a node changes its copy and tells its connections in one step.
+ */
+export function shareVoice(
+  cluster: Cluster,
+  sessions: VoiceSessions,
+  relay: Relay,
+  intake: Intake,
+): void {
+  const find = (userId: string): Participant | undefined => sessions.placeOf(userId)?.participant;
+  intake.onward = new Trunk(cluster, intake, find);
+  const spans = new Spans(cluster, find);
+  relay.onRoomChange = (room) => spans.update(room);
 
-  const sendStill = cluster.topic<Still>("still", ({ userId, image, onlyTo }) => {
+  const sendStill = cluster.mediaTopic<Still>("still", ({ userId, image, onlyTo }) => {
     const sharer = sessions.placeOf(userId);
     if (!sharer) return;
     for (const seat of roomOf(sessions, sharer)) {
@@ -30,7 +44,7 @@ export function shareVoice(cluster: Cluster, sessions: VoiceSessions, intake: In
 
   const sendSeated = cluster.topic<Seated>("seated", ({ claim, takesMedia }, from) => {
     const onlyTo = claim.session.userId;
-    const newcomer = sessions.copy(claim, () => trunk.standIn(from, onlyTo, takesMedia));
+    const newcomer = sessions.copy(claim, () => new RemotePeer(from, takesMedia));
     if (!newcomer) return;
     for (const { session, still } of roomOf(sessions, newcomer)) {
       if (still) sendStill({ userId: session.userId, image: still.image, onlyTo }, from);
@@ -56,10 +70,8 @@ export function shareVoice(cluster: Cluster, sessions: VoiceSessions, intake: In
     for (const seat of sessions.where(() => true)) announce(seat, nodeId);
   });
   cluster.nodes.on("gone", (nodeId) => {
-    for (const place of sessions.everywhere(() => true)) {
-      if (place.nodeId === nodeId) sessions.remove(place, "dropped");
-      if (!isHere(place)) continue;
-      for (const stream of place.participant.streams.values()) stream.elsewhere.delete(nodeId);
+    for (const place of sessions.everywhere((each) => each.nodeId === nodeId)) {
+      sessions.remove(place, "dropped");
     }
   });
 }

@@ -39,7 +39,7 @@ type SeatChanges = {
   still: [Seat, image: string];
 };
 
-export const isHere = (place: Place | undefined): place is Seat =>
+const isHere = (place: Place | undefined): place is Seat =>
   place !== undefined && "connection" in place;
 
 export const isSameClaim = (a: Claim, b: Claim): boolean =>
@@ -118,7 +118,7 @@ export class VoiceSessions {
     admission: Admission,
     { stayId, resume, media, ...wishes }: ParsedPayload<"voice:join">,
   ): Seat {
-    const { notices, clock, cluster } = this.#services;
+    const { notices, clock } = this.#services;
     const { userId } = connection.data;
     const before = this.#byUser.get(userId);
     const stay = isInRoom(before, admission) ? before : undefined;
@@ -134,7 +134,7 @@ export class VoiceSessions {
     const joinedAt = stay?.session.joinedAt ?? toIso(clock.now());
     const session = toSession({ userId, joinedAt }, admission, wishes);
     const claimedAt = Math.max(clock.now(), (before?.claimedAt ?? 0) + 1);
-    const claim = { nodeId: cluster?.nodeId ?? "", claimedAt, stayId, admission, session };
+    const claim = { nodeId: this.#relay.nodeId, claimedAt, stayId, admission, session };
     this.#makeWay(claim, displaces ? "taken_over" : "left");
     peer.media = media;
     const seat = this.#settle({ ...claim, connection, wishes }, peer, stay !== undefined);
