@@ -62,7 +62,6 @@ async function askersSince(redis, entries) {
 
 /** The viewer misses no frame while the lease moves, and their new needs are met after it. */
 async function expectTakeover({ holder, watch, bystander, sharer, viewer }, loseHolder) {
-  const before = viewer.pictures.length;
   let shown = 0;
   const playing = setInterval(() => (sharer.show({ key: false }), shown++), 20);
   try {
@@ -72,7 +71,7 @@ async function expectTakeover({ holder, watch, bystander, sharer, viewer }, lose
   } finally {
     clearInterval(playing);
   }
-  await expect.poll(() => viewer.pictures.length).toBe(before + shown);
+  await expect.poll(() => viewer.pictures.filter(({ key }) => !key)).toHaveLength(shown);
   expect(await holder()).not.toBe(bystander.nodeId);
   await watch(viewer, "small");
   await expect.poll(() => sharer.link.demand("screen").renditions).toEqual(["small"]);
