@@ -12,7 +12,7 @@ import { expectTones, joinChannel, test, typeVolume, voiceLaunch } from "../voic
 
 test.use({ launchOptions: voiceLaunch() });
 
-test("a bot is registered, added by its ID, answers, and loses its token", async ({
+test("a bot is registered, added by its ID, answers, loses its token, is edited and is deleted", async ({
   instance,
   openAs,
 }) => {
@@ -58,6 +58,18 @@ test("a bot is registered, added by its ID, answers, and loses its token", async
   await button(page, "Make a new token").click();
   await expect(page.getByLabel("Token", { exact: true })).not.toHaveValue(token);
   await expect.poll(() => bot.connection.socket.connected).toBe(false);
+
+  await button(page, "Done").click();
+  await button(page, "Manage Dice").click();
+  await chooseInMenu(page, "Edit");
+  await page.getByLabel("Bot name").fill("Dicey");
+  await button(page, "Remove command").click();
+  await button(page, "Save").click();
+  await expect(page.getByTestId(`bot-${botId}`)).toContainText("Dicey0 commands");
+  await button(page, "Manage Dicey").click();
+  await chooseInMenu(page, "Delete bot");
+  await button(page, "Delete bot").click();
+  await expect(page.getByText("No bots yet")).toBeVisible();
 });
 
 test("a voice command offers only voice channels, and the bot has its own volume", async ({

@@ -1,7 +1,7 @@
 import { join } from "node:path";
 
-import AxeBuilder from "@axe-core/playwright";
 import { expect, type Page, test } from "@playwright/test";
+import axe from "axe-core";
 
 import type { AddressBridge, AddressPrompt, Outcome } from "../../apps/desktop/src/common/ipc.ts";
 
@@ -42,7 +42,8 @@ test("an address that cannot be reached stays in the field, beside the reason", 
   await field.press("Enter");
   await expect(page.getByRole("alert")).toContainText(`Could not reach ${host}`);
   await expect(field).toHaveValue(host);
-  expect((await new AxeBuilder({ page }).analyze()).violations).toEqual([]);
+  await page.evaluate(axe.source);
+  expect(await page.evaluate(async () => (await window.axe.run()).violations)).toEqual([]);
 });
 
 test("a fingerprint is confirmed by its button, never by a second Enter", async ({ page }) => {

@@ -99,7 +99,7 @@ test("a role is made, dragged, moved by keyboard and given, and colours a name",
   await expect(page.getByRole("dialog")).toBeHidden();
   expect((await roles())[1]).toMatchObject({ color: "#ffff00", perms: PERMISSION.kick });
 
-  const handle = page.getByRole("slider", { name: "Rank of Tanks" });
+  const handle = page.getByRole("slider", { name: "Position of Tanks" });
   await handle.hover();
   const { x, y } = await handle.boundingBox();
   await page.mouse.down();
@@ -113,6 +113,15 @@ test("a role is made, dragged, moved by keyboard and given, and colours a name",
   await expect.poll(order).toBe("Everyone Tanks Healers Officers");
   await expectAccessible(page);
   await saveLooks(page, "roles");
+
+  await button(page, "Healers").click();
+  await page.getByLabel("Role name").fill("Medics");
+  await button(page, "Save").click();
+  await button(page, "Officers").click();
+  await button(page, "Delete").click();
+  await button(page, "Delete role").click();
+  await expect(page.getByRole("slider")).toHaveCount(2);
+  expect(await order()).toBe("Everyone Tanks Medics");
 
   const message = await say(sam, text, "Pull in five");
   await page.goto(path);

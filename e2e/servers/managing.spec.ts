@@ -35,6 +35,13 @@ test("channel changes and presence reach another member live", async ({ instance
   await owner.keyboard.press("Enter");
   await expect(seenByMember).toHaveText(["spoils", "general", "General"]);
 
+  await owner.goto(`/s/${server.id}/settings/channels`);
+  const grip = (name: string) =>
+    owner.getByRole("slider", { name: `Position of ${name}`, exact: true });
+  await grip("spoils").dragTo(grip("General"), { steps: 4 });
+  await expect(seenByMember).toHaveText(["general", "spoils", "General"]);
+  await button(owner, "Close settings").click();
+
   await ownersRow("spoils").click({ button: "right" });
   await chooseInMenu(owner, "Delete channel");
   await button(owner, "Delete channel").click();

@@ -1,19 +1,24 @@
 import { join } from "node:path";
 
-import AxeBuilder from "@axe-core/playwright";
 import { expect, type Page } from "@playwright/test";
+import axe from "axe-core";
 
 import { DESKTOP, PHONE } from "./browser.ts";
 
-/** Fails on any serious or critical axe-core finding in the page as it stands. */
+/** The serious and critical axe-core findings in the page as it stands, or by these rules only. */
+export async function axeFindings(page: Page, runOnly?: string[]): Promise<string[]> {
+  if (!(await page.evaluate(() => "axe" in window))) await page.evaluate(axe.source);
+  return page.evaluate(async (only) => {
+    const options = { resultTypes: ["violations"], ...(only && { runOnly: only }) };
+    const { violations } = await window.axe.run(options);
+    return violations
+      .filter(({ impact }) => impact === "serious" || impact === "critical")
+      .flatMap(({ id, nodes }) => nodes.map((at) => `${id}: ${at.html} ${at.failureSummary}`));
+  }, runOnly);
+}
+
 export async function expectAccessible(page: Page): Promise<void> {
-  const { violations } = await new AxeBuilder({ page })
-    .options({ resultTypes: ["violations"] })
-    .analyze();
-  const findings = violations
-    .filter(({ impact }) => impact === "serious" || impact === "critical")
-    .flatMap(({ id, nodes }) => nodes.map((node) => `${id}: ${node.html} ${node.failureSummary}`));
-  expect(findings).toEqual([]);
+  expect(await axeFindings(page)).toEqual([]);
 }
 
 const SETTLE_MS = 400;

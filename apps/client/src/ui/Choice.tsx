@@ -3,9 +3,11 @@ import { StyleSheet } from "react-native";
 
 import { Chip } from "./Chip";
 import type { Glyph } from "./Icon";
+import { stepThroughControls } from "./keyboard/controls";
 import { HStack, VStack } from "./Stack";
 import { Text } from "./Text";
 import { radius, spacing } from "./tokens";
+import { webProps } from "./webProps";
 
 export type Option<Value> = { value: Value; label: string; icon?: Glyph; disabled?: boolean };
 
@@ -35,7 +37,13 @@ export function Choice<Value>({
           {label}
         </Text>
       )}
-      <HStack role="radiogroup" aria-label={label} gap="sm" wrap>
+      <HStack
+        role="radiogroup"
+        aria-label={label}
+        gap="sm"
+        wrap
+        {...webProps({ onKeyDown: stepThroughControls })}
+      >
         {options.map(({ value: candidate, ...option }) => (
           <Chip
             key={option.label}

@@ -1,8 +1,9 @@
-import type { KeyboardEvent, ReactNode } from "react";
+import type { ReactNode } from "react";
 import { type GestureResponderEvent, ScrollView, View } from "react-native";
 import { create } from "zustand";
 
 import { type Glyph, Icon } from "./Icon";
+import { stepThroughControls } from "./keyboard/controls";
 import { Popover } from "./Popover";
 import { SheetFrame } from "./SheetFrame";
 import { Text } from "./Text";
@@ -41,17 +42,6 @@ export function closeMenu(): void {
   useMenu.setState({ menu: undefined });
 }
 
-function moveFocus(event: KeyboardEvent): void {
-  const step = { ArrowDown: 1, ArrowUp: -1 }[event.key];
-  if (!step) return;
-  event.preventDefault();
-  const items = [...event.currentTarget.querySelectorAll<HTMLElement>("[role=menuitem]")].filter(
-    (item) => item.tabIndex === 0,
-  );
-  const current = items.indexOf(event.target as HTMLElement);
-  items.at(current < 0 ? Math.min(step, 0) : (current + step) % items.length)?.focus();
-}
-
 function useGrid(): boolean {
   const pointed = useMenu((state) => !!state.menu?.pointed);
   return useLayout() === "phone" && pointed;
@@ -75,7 +65,7 @@ export function MenuHost(): ReactNode {
   );
   return sheet ? (
     <SheetFrame title={menu.title} onClose={closeMenu} scroll={false}>
-      <ScrollView {...webProps({ onKeyDown: moveFocus })}>{items}</ScrollView>
+      <ScrollView {...webProps({ onKeyDown: stepThroughControls })}>{items}</ScrollView>
     </SheetFrame>
   ) : (
     <Popover
@@ -83,7 +73,7 @@ export function MenuHost(): ReactNode {
       at={menu.at}
       pointed={grid}
       onClose={closeMenu}
-      onKeyDown={moveFocus}
+      onKeyDown={stepThroughControls}
     >
       {items}
     </Popover>

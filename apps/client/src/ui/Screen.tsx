@@ -10,6 +10,7 @@ import { Text } from "./Text";
 import { themedStyles } from "./theme";
 import { control, spacing } from "./tokens";
 import { useLayout } from "./useLayout";
+import { usePageTitle } from "./usePageTitle";
 
 type HeaderProps = {
   title: string;
@@ -24,6 +25,14 @@ type HeaderProps = {
   /** `IconButton`s at the end of the header. */
   actions?: ReactNode;
 };
+
+/** The centred column of a settings page. */
+export const PAGE_COLUMN = {
+  alignSelf: "center",
+  width: "100%",
+  maxWidth: 720,
+  paddingHorizontal: spacing.lg,
+} as const;
 
 function goBack(fallback: Href): void {
   if (router.canGoBack()) router.back();
@@ -79,6 +88,7 @@ type Props = HeaderProps & {
 /** A header over content. The app's frame keeps it clear of system bars and the keyboard. */
 export function Screen({ scroll, children, testID, ...header }: Props): ReactNode {
   const styles = useStyles();
+  usePageTitle(header.title);
   return (
     <View style={styles.screen} testID={testID}>
       <Header {...header} />
@@ -107,13 +117,5 @@ const useStyles = themedStyles((colors) => ({
   },
   headerWithBack: { paddingLeft: spacing.xxs },
   actions: { flexDirection: "row", alignItems: "center", gap: spacing.xxs },
-  column: {
-    flexGrow: 1,
-    alignSelf: "center",
-    width: "100%",
-    maxWidth: 720,
-    gap: spacing.xl,
-    padding: spacing.lg,
-    paddingVertical: spacing.xl,
-  },
+  column: { ...PAGE_COLUMN, flexGrow: 1, gap: spacing.xl, paddingVertical: spacing.xl },
 }));

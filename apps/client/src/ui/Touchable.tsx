@@ -31,7 +31,7 @@ export type TouchableProps = Omit<ComponentProps<typeof Pressable>, "style" | "c
   feedback?: "wash" | "dim" | "none";
   /** Long press, right click, or the keyboard's menu key. */
   onMenu?: (at: Point) => void;
-  /** Shown under a mouse pointer. */
+  /** Shown under a mouse pointer, and on arriving by Tab. */
   tooltip?: string;
   tooltipSide?: "top" | "right";
   /** Inside, for rows whose parent would clip the ring. */
@@ -68,11 +68,14 @@ export function Touchable({
     if (Platform.OS !== "web") void impactAsync();
     onMenu?.(pointOf(event));
   };
-  // react-native-web presses only buttons with the space bar.
-  const pressOnSpace = (event: KeyboardEvent): void => {
-    if (event.key !== " " || event.target !== event.currentTarget || props.disabled) return;
+  // react-native-web presses only buttons with the space bar. A Mac has no menu key.
+  const pressOnKey = (event: KeyboardEvent): void => {
+    if (event.target !== event.currentTarget || props.disabled) return;
+    if (event.key !== " " && (event.key !== "Enter" || props.onPress)) return;
     event.preventDefault();
-    props.onPress?.(event as unknown as GestureResponderEvent);
+    const press = event as unknown as GestureResponderEvent;
+    if (props.onPress) props.onPress(press);
+    else onMenu?.(pointOf(press));
   };
 
   return (
@@ -82,10 +85,15 @@ export function Touchable({
       {...webProps({
         dataSet: { focusRing },
         onContextMenu: onMenu && openMenu,
-        onKeyDown: role === "button" ? undefined : pressOnSpace,
+        onKeyDown: role === "button" ? undefined : pressOnKey,
         ...(tooltip && {
           onMouseEnter: (event: MouseEvent) =>
             showTooltip(tooltip, event.currentTarget, tooltipSide),
+          onKeyUp: (event: KeyboardEvent) =>
+            event.key === "Tab"
+              ? showTooltip(tooltip, event.currentTarget, tooltipSide)
+              : hideTooltip(),
+          onBlur: hideTooltip,
           onMouseLeave: hideTooltip,
           onPointerDown: hideTooltip,
         }),

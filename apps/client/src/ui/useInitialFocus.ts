@@ -8,15 +8,17 @@ import { Platform, type View } from "react-native";
 export function useInitialFocus(): RefObject<ComponentRef<typeof View> | null> {
   const ref = useRef<ComponentRef<typeof View>>(null);
   const [opener] = useState(() => (Platform.OS === "web" ? document.activeElement : null));
+  const [byKeyboard] = useState(() => opener?.matches(":focus-visible:not(input, textarea)"));
 
   useEffect(() => {
     if (Platform.OS !== "web" || !(opener && opener instanceof HTMLElement)) return undefined;
     const layer = ref.current as unknown as HTMLElement | null;
-    if (!layer?.contains(document.activeElement)) layer?.focus();
+    const firstItem = byKeyboard && layer?.querySelector<HTMLElement>("[role=menuitem]");
+    if (!layer?.contains(document.activeElement)) (firstItem || layer)?.focus();
     return () => {
       if (document.activeElement === document.body) opener.focus();
     };
-  }, [opener]);
+  }, [opener, byKeyboard]);
 
   return ref;
 }

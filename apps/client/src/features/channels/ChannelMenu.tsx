@@ -20,7 +20,7 @@ import { askToDeleteChannel, moverOf } from "./actions";
 import { channelLabel, inviteLabel } from "./channelLook";
 import { openChannelSheet } from "./ChannelSheet";
 
-export const MOVES = [
+const MOVES = [
   { step: -1, label: "Move up", icon: ArrowUpIcon },
   { step: 1, label: "Move down", icon: ArrowDownIcon },
 ] as const;

@@ -1,53 +1,70 @@
+import type { Channel } from "@voice-chat/protocol/channels";
 import type { Server } from "@voice-chat/protocol/servers";
 import { DotsThreeIcon } from "phosphor-react-native/src/icons/DotsThree";
 import { PlusIcon } from "phosphor-react-native/src/icons/Plus";
 import type { ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
-import { Card, Row } from "@/ui/Card";
-import { IconButton } from "@/ui/IconButton";
-import { HStack } from "@/ui/Stack";
-import { toastError } from "@/ui/toast";
+import { Button } from "@/ui/Button";
+import { Icon } from "@/ui/Icon";
+import { PageIntro } from "@/ui/PageIntro";
+import { ReorderList } from "@/ui/reorder/ReorderList";
+import { Text } from "@/ui/Text";
+import { spacing } from "@/ui/tokens";
+import { Touchable } from "@/ui/Touchable";
 
-import { moverOf } from "./actions";
+import { orderChannels } from "./actions";
 import { CHANNEL_GROUP, CHANNEL_ICON } from "./channelLook";
-import { MOVES, openChannelMenu } from "./ChannelMenu";
+import { openChannelMenu } from "./ChannelMenu";
 import { openNewChannelSheet } from "./ChannelSheet";
 
 export function ChannelSettings({ server }: { server: Server }): ReactNode {
-  return (["text", "voice"] as const).map((type) => (
-    <Card key={type} title={CHANNEL_GROUP[type]}>
-      {server.channels
-        .filter((channel) => channel.type === type)
-        .map((channel) => (
-          <Row key={channel.id} title={channel.name} icon={CHANNEL_ICON[type]}>
-            <HStack>
-              {MOVES.map(({ step, label, icon }) => {
-                const move = moverOf(server, channel, step);
-                return (
-                  <IconButton
-                    key={step}
-                    icon={icon}
-                    label={`${label}: ${channel.name}`}
-                    tooltip={label}
-                    disabled={!move}
-                    onPress={() => move?.().catch(toastError)}
-                  />
-                );
-              })}
-              <IconButton
-                icon={DotsThreeIcon}
-                label={`More: ${channel.name}`}
-                tooltip="More"
-                onPress={(event) => openChannelMenu(channel, event)}
-              />
-            </HStack>
-          </Row>
-        ))}
-      <Row
-        title={`Create ${type} channel`}
-        icon={PlusIcon}
-        onPress={() => openNewChannelSheet(server.id, type)}
-      />
-    </Card>
-  ));
+  return (
+    <ReorderList
+      groups={(["text", "voice"] as const).map((type) => ({
+        title: CHANNEL_GROUP[type],
+        items: server.channels.filter((channel) => channel.type === type),
+      }))}
+      header={
+        <PageIntro text="Everyone sees the channels in this order. Drag one to move it.">
+          <Button
+            label="New channel"
+            icon={PlusIcon}
+            variant="filled"
+            onPress={() => openNewChannelSheet(server.id, "text")}
+          />
+        </PageIntro>
+      }
+      renderRow={(channel) => <Label channel={channel} />}
+      onMove={(_, order) => orderChannels(server.id, order)}
+    />
+  );
 }
+
+function Label({ channel }: { channel: Channel }): ReactNode {
+  return (
+    <Touchable
+      focusRing="inside"
+      onPress={(at) => openChannelMenu(channel, at)}
+      style={styles.label}
+    >
+      <Icon icon={CHANNEL_ICON[channel.type]} tone="muted" />
+      <Text weight="medium" numberOfLines={1} style={styles.name}>
+        {channel.name}
+      </Text>
+      <Icon icon={DotsThreeIcon} tone="muted" weight="bold" />
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  label: {
+    flex: 1,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: spacing.sm,
+    paddingLeft: spacing.xs,
+    paddingRight: spacing.lg,
+  },
+  name: { flex: 1 },
+});

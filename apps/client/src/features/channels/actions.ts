@@ -7,6 +7,13 @@ import { confirm } from "@/ui/confirm";
 
 import { channelLabel } from "./channelLook";
 
+/** Puts these channels in this order, among the places that they hold. */
+export async function orderChannels(id: string, channels: Channel[]): Promise<void> {
+  const body = { channelIds: channels.map((channel) => channel.id) };
+  await api.call("PUT /servers/:id/channels/order", { params: { id }, body });
+  await refreshServer(id);
+}
+
 /** Swaps a channel with the one of its type above (-1) or below (1). Undefined at the list's end. */
 export function moverOf(
   server: Server,
@@ -16,12 +23,7 @@ export function moverOf(
   const group = server.channels.filter(({ type }) => type === channel.type);
   const neighbour = group[group.findIndex(({ id }) => id === channel.id) + step];
   if (!neighbour) return undefined;
-  const channelIds = step < 0 ? [channel.id, neighbour.id] : [neighbour.id, channel.id];
-  return async () => {
-    const params = { id: server.id };
-    await api.call("PUT /servers/:id/channels/order", { params, body: { channelIds } });
-    await refreshServer(server.id);
-  };
+  return () => orderChannels(server.id, step < 0 ? [channel, neighbour] : [neighbour, channel]);
 }
 
 export async function askToDeleteChannel(channel: Channel): Promise<void> {

@@ -1,8 +1,8 @@
-import { FlashList } from "@shopify/flash-list";
 import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { memo, type ReactNode, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 
+import { List } from "@/ui/List";
 import { ListLabel } from "@/ui/ListLabel";
 import { Notice } from "@/ui/Notice";
 import { TextField } from "@/ui/TextField";
@@ -90,16 +90,14 @@ export function EmojiPicker({ serverId, dialogWidth, onPick }: Props): ReactNode
         {rows.length === 0 ? (
           <Notice title="No emoji match" hint="Try another word, in English." />
         ) : (
-          <FlashList
+          <List
             key={search}
             testID="emoji-grid"
             data={rows}
             extraData={flicking}
             onScroll={onScroll}
             drawDistance={250}
-            maintainVisibleContentPosition={{ disabled: true }}
             getItemType={(row) => typeof row}
-            keyboardShouldPersistTaps="handled"
             renderItem={({ item }) =>
               typeof item === "string" ? (
                 <View style={styles.heading}>

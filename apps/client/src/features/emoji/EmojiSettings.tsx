@@ -1,4 +1,3 @@
-import { FlashList } from "@shopify/flash-list";
 import type { CustomEmoji } from "@voice-chat/protocol/emoji";
 import { EMOJI_BYTES, KB } from "@voice-chat/protocol/limits";
 import type { Server } from "@voice-chat/protocol/servers";
@@ -16,6 +15,7 @@ import { Button } from "@/ui/Button";
 import { Row } from "@/ui/Card";
 import { confirm } from "@/ui/confirm";
 import { IconButton } from "@/ui/IconButton";
+import { List } from "@/ui/List";
 import { ErrorNotice, Notice } from "@/ui/Notice";
 import { openSheet } from "@/ui/Sheet";
 import { SkeletonRows } from "@/ui/Skeleton";
@@ -69,7 +69,7 @@ export function EmojiSettings({ server }: { server: Server }): ReactNode {
         />
       </HStack>
       {data?.length ? (
-        <FlashList
+        <List
           data={data}
           keyExtractor={({ id }) => id}
           renderItem={({ item }) => (

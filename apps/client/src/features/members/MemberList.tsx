@@ -1,4 +1,3 @@
-import { FlashList } from "@shopify/flash-list";
 import type { ListedMember } from "@voice-chat/protocol/members";
 import type { Server } from "@voice-chat/protocol/servers";
 import { tagNamesakes } from "@voice-chat/rules/namesakes";
@@ -6,6 +5,7 @@ import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingG
 import { type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
+import { List } from "@/ui/List";
 import { ListLabel } from "@/ui/ListLabel";
 import { ErrorNotice, Notice } from "@/ui/Notice";
 import { SkeletonRows } from "@/ui/Skeleton";
@@ -47,7 +47,7 @@ export function MemberList({ server, onChoose }: MemberListProps): ReactNode {
       )}
       {items?.length === 0 && <Notice title="Nobody by that name" hint="Try fewer letters." />}
       {!!items?.length && (
-        <FlashList
+        <List
           key={search}
           data={items}
           keyExtractor={(item) => ("heading" in item ? item.heading : item.userId)}
@@ -68,8 +68,6 @@ export function MemberList({ server, onChoose }: MemberListProps): ReactNode {
           }
           onEndReached={loadMore}
           onEndReachedThreshold={2}
-          maintainVisibleContentPosition={{ disabled: true }}
-          keyboardShouldPersistTaps="handled"
           contentContainerStyle={styles.rows}
         />
       )}

@@ -1,11 +1,13 @@
 import { QueryClientProvider } from "@tanstack/react-query";
 import { SplashScreen } from "expo-router";
 import { lazy, type ReactNode, Suspense, useEffect } from "react";
+import { Platform } from "react-native";
 
 import { DesktopHost } from "@/features/desktop/DesktopHost";
 import { PhoneHost } from "@/features/phone/PhoneHost";
 import { queryClient } from "@/platform/queries";
 import { onSessionEnd, restoreSession, useSession } from "@/platform/session";
+import { keepFocus } from "@/ui/keyboard/keepFocus";
 import { closeMenu } from "@/ui/Menu";
 import { OverlayHost } from "@/ui/OverlayHost";
 import { closeSheet, SheetHost } from "@/ui/Sheet";
@@ -20,6 +22,7 @@ const AppServices = lazy(async () => ({ default: (await import("./signedInApp"))
 void SplashScreen.preventAutoHideAsync();
 onSessionEnd(closeSheet);
 onSessionEnd(closeMenu);
+if (Platform.OS === "web") keepFocus();
 
 /** What every page needs, signed in or not. Whatever is imported here slows the invite page. */
 export function Root(): ReactNode {

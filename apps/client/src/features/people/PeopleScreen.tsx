@@ -1,4 +1,3 @@
-import { FlashList } from "@shopify/flash-list";
 import { MINUTE } from "@voice-chat/protocol/limits";
 import { tagNamesakes } from "@voice-chat/rules/namesakes";
 import { CompassIcon } from "phosphor-react-native/src/icons/Compass";
@@ -11,6 +10,7 @@ import { useServerNow } from "@/platform/connectionState";
 import { usePagedQuery } from "@/platform/queries";
 import { Button } from "@/ui/Button";
 import { IconButton } from "@/ui/IconButton";
+import { List } from "@/ui/List";
 import { ErrorNotice, Notice } from "@/ui/Notice";
 import { Screen } from "@/ui/Screen";
 import { ShowMore } from "@/ui/ShowMore";
@@ -56,15 +56,13 @@ export function PeopleScreen(): ReactNode {
           </Notice>
         )}
         {!!people.data?.length && (
-          <FlashList
+          <List
             key={JSON.stringify(query)}
             data={people.data}
             keyExtractor={({ id }) => id}
             renderItem={({ item }) => <PersonRow person={item} now={now} tag={tags.get(item.id)} />}
             onEndReached={() => void people.fetchNextPage({ cancelRefetch: false })}
             ListFooterComponent={<ShowMore list={people} />}
-            maintainVisibleContentPosition={{ disabled: true }}
-            keyboardShouldPersistTaps="handled"
             contentContainerStyle={styles.rows}
           />
         )}

@@ -2,12 +2,14 @@ import { colorSchema } from "@voice-chat/protocol/roles";
 import type { ReactNode } from "react";
 import { View } from "react-native";
 
+import { stepThroughControls } from "@/ui/keyboard/controls";
 import { ROLE_SWATCHES } from "@/ui/roleColors";
 import { HStack, VStack } from "@/ui/Stack";
 import { TextField } from "@/ui/TextField";
 import { themedStyles } from "@/ui/theme";
 import { control, radius, spacing } from "@/ui/tokens";
 import { Touchable } from "@/ui/Touchable";
+import { webProps } from "@/ui/webProps";
 
 import { RoleDot } from "./RoleDot";
 
@@ -27,7 +29,12 @@ export function ColorField({ value, error, onChange }: Props): ReactNode {
         autoCorrect={false}
         trailing={<View style={styles.preview}>{color && <RoleDot color={color} />}</View>}
       />
-      <HStack role="radiogroup" aria-label="Suggested colours" wrap>
+      <HStack
+        role="radiogroup"
+        aria-label="Suggested colours"
+        wrap
+        {...webProps({ onKeyDown: stepThroughControls })}
+      >
         {Object.entries(ROLE_SWATCHES).map(([name, hex]) => (
           <Touchable
             key={name}

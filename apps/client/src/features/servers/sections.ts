@@ -34,6 +34,7 @@ const SERVER_SECTIONS: ServerSection[] = [
     title: "Channels",
     icon: HashIcon,
     needs: ["manage_channels"],
+    fills: true,
     Page: lazyPane(() => import("@/features/channels/ChannelSettings"), "ChannelSettings"),
   },
   {
@@ -48,6 +49,7 @@ const SERVER_SECTIONS: ServerSection[] = [
     title: "Roles",
     icon: TagIcon,
     needs: ["manage_roles"],
+    fills: true,
     Page: lazyPane(() => import("@/features/roles/RoleSettings"), "RoleSettings"),
   },
   {

@@ -1,18 +1,17 @@
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
+import type { FlashListRef } from "@shopify/flash-list";
 import type { Timeline } from "@voice-chat/sdk/timeline";
 import { ArrowDownIcon } from "phosphor-react-native/src/icons/ArrowDown";
 import { type ReactNode, useEffect, useEffectEvent, useRef, useState } from "react";
 import { View } from "react-native";
 
 import { IconButton } from "@/ui/IconButton";
+import { List } from "@/ui/List";
 import { themedStyles } from "@/ui/theme";
 import { toastError } from "@/ui/toast";
 import { FLOATING_SHADOW, radius, spacing } from "@/ui/tokens";
-import { webProps } from "@/ui/webProps";
 
 import { useScope } from "../scope";
 import { followerOf } from "../state/timelines";
-import { moveBetweenMessages } from "./arrowKeys";
 import { ListEdge, usePaging } from "./ListEdge";
 import { MessageRow } from "./MessageRow";
 import { useMarkAsRead } from "./reading";
@@ -72,10 +71,9 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
       aria-label="Messages"
       aria-live="off"
       onLayout={end.follow}
-      {...webProps({ onKeyDown: moveBetweenMessages })}
       style={styles.list}
     >
-      <FlashList
+      <List
         ref={list}
         testID="message-list"
         data={rows}
@@ -98,7 +96,6 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
         onLoad={() => setLaidOut(true)}
         onScroll={end.onScroll}
         onContentSizeChange={end.follow}
-        keyboardShouldPersistTaps="handled"
       />
       {!end.stuck && (
         <View style={styles.toPresent}>

@@ -1,0 +1,98 @@
+import { controlsIn, nearestTo } from "./controls";
+
+const ROW = "[data-row]";
+
+const indexOf = (row: Element): number => Number(row.getAttribute("data-row"));
+
+const unsorted = new Set<Element>();
+
+/**
+ * Recycling leaves rows in the page in any order, which screen readers, Tab and a text selection
+ * would follow. Moving a row takes the focus from it, so the others move around that one.
+ */
+function sortRows(parent: Element): void {
+  const rows = [...parent.children].sort((a, b) => indexOf(a) - indexOf(b));
+  const focused = rows.findIndex((row) => row.contains(document.activeElement));
+  const fixed = focused < 0 ? rows.length >> 1 : focused;
+  for (let i = fixed + 1; i < rows.length; i++) {
+    if (rows[i - 1]!.nextSibling !== rows[i]) rows[i - 1]!.after(rows[i]!);
+  }
+  for (let i = fixed - 1; i >= 0; i--) {
+    if (rows[i + 1]!.previousSibling !== rows[i]) rows[i + 1]!.before(rows[i]!);
+  }
+}
+
+/** Longer than a frame, so that a fast scroll does not pay for it at each one. */
+const SORT_AFTER_MS = 100;
+
+function sortAll(): void {
+  unsorted.forEach(sortRows);
+  unsorted.clear();
+}
+
+export function rowMoved({ parentElement }: Element): void {
+  if (unsorted.size === 0) setTimeout(sortAll, SORT_AFTER_MS);
+  if (parentElement) unsorted.add(parentElement);
+}
+
+function inView(row: Element): boolean {
+  const frame = row.closest("[data-rows]")!.getBoundingClientRect();
+  const { top, bottom } = row.getBoundingClientRect();
+  return bottom > frame.top && top < frame.bottom;
+}
+
+function wakeRows(): void {
+  for (const row of document.querySelectorAll(`${ROW}[inert]`)) row.removeAttribute("inert");
+}
+
+/** For one press of Tab, each list has a single row. Otherwise Tab would never get past a long one. */
+function offerOneRow(backwards: boolean): void {
+  for (const list of document.querySelectorAll("[data-rows]")) {
+    const rows = [...list.querySelectorAll(ROW)];
+    if (backwards) rows.reverse();
+    const offered = list.contains(document.activeElement)
+      ? document.activeElement?.closest(ROW)
+      : undefined;
+    const kept = offered ?? rows.find((row) => inView(row) && controlsIn(row).length > 0);
+    for (const row of rows) row.toggleAttribute("inert", row !== kept);
+  }
+  setTimeout(wakeRows);
+}
+
+/** The controls of the next row that has any. Past a gap in the numbers, rows are not drawn yet. */
+function controlsAfter(row: Element, step: number): HTMLElement[] {
+  const next = step > 0 ? row.nextElementSibling : row.previousElementSibling;
+  if (!next || indexOf(next) !== indexOf(row) + step) return [];
+  const controls = controlsIn(next);
+  return controls.length > 0 ? controls : controlsAfter(next, step);
+}
+
+function followArrow(event: KeyboardEvent): void {
+  const control = event.target as HTMLElement;
+  const row = control.closest(ROW);
+  if (!row || event.defaultPrevented || event.altKey || event.shiftKey) return;
+  const down = { ArrowDown: 1, ArrowUp: -1 }[event.key];
+  const across = { ArrowRight: 1, ArrowLeft: -1 }[event.key];
+  if (!down && !across) return;
+  event.preventDefault();
+  const own = controlsIn(row);
+  const next = down
+    ? nearestTo(control.getBoundingClientRect(), controlsAfter(row, down))
+    : own[own.indexOf(control) + across!];
+  next?.focus({ preventScroll: true });
+  next?.scrollIntoView({ block: "nearest" });
+}
+
+/** On the web, makes each `List` one stop for Tab, with the arrow keys to move inside it. */
+export function steerLists(): void {
+  addEventListener(
+    "keydown",
+    ({ key, shiftKey }) => {
+      wakeRows();
+      sortAll();
+      if (key === "Tab") offerOneRow(shiftKey);
+    },
+    true,
+  );
+  addEventListener("keydown", followArrow);
+}
