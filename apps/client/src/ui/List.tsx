@@ -18,17 +18,20 @@ if (Platform.OS === "web") steerLists();
 /** The index of a row that is drawn over its neighbours, as one that is being dragged. */
 export const RaisedRow = createContext<number | undefined>(undefined);
 
+const KeyOfRow = createContext<(index: number) => string>(String);
+
 type CellProps = ComponentProps<typeof View> & { index: number; ref: RefObject<never> };
 
 function Cell({ index, ref, style, ...props }: CellProps): ReactNode {
   const raised = use(RaisedRow) === index;
+  const key = use(KeyOfRow)(index);
   useLayoutEffect(() => {
     if (Platform.OS === "web") rowMoved(ref.current);
-  }, [ref, index]);
+  }, [ref, index, key]);
   return (
     <View
       {...props}
-      {...webProps({ dataSet: { row: index } })}
+      {...webProps({ dataSet: { row: index, key } })}
       ref={ref}
       style={[style, raised && styles.raised]}
     />
@@ -41,14 +44,19 @@ type Props<Item> = FlashListProps<Item> & { ref?: Ref<FlashListRef<Item>> };
 
 /** A list of any length, of which only the rows in view exist. It fills its parent. */
 export function List<Item>(props: Props<Item>): ReactNode {
+  const { data, keyExtractor } = props;
+  const keyOf = (index: number): string =>
+    data?.[index] && keyExtractor ? keyExtractor(data[index], index) : String(index);
   return (
-    <FlashList
-      CellRendererComponent={Cell}
-      maintainVisibleContentPosition={FROM_THE_TOP}
-      keyboardShouldPersistTaps="handled"
-      {...webProps({ dataSet: { rows: true } })}
-      {...props}
-    />
+    <KeyOfRow value={keyOf}>
+      <FlashList
+        CellRendererComponent={Cell}
+        maintainVisibleContentPosition={FROM_THE_TOP}
+        keyboardShouldPersistTaps="handled"
+        {...webProps({ dataSet: { rows: true } })}
+        {...props}
+      />
+    </KeyOfRow>
   );
 }
 

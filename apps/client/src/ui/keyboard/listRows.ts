@@ -22,10 +22,33 @@ function sortRows(parent: Element): void {
   }
 }
 
+/** The control that last got the focus, and the item that its row showed then. */
+let held: { control: Element; key?: string } | undefined;
+
+function noteFocus({ target }: FocusEvent): void {
+  const row = (target as Element).closest<HTMLElement>(ROW);
+  held = row ? { control: target as Element, key: row.dataset.key } : undefined;
+}
+
+/** A page of older items recycles every row, the one with the focus too. It follows its item. */
+function followItem(): void {
+  const row = held?.control.closest<HTMLElement>(ROW);
+  if (!row || held?.control !== document.activeElement || row.dataset.key === held.key) return;
+  const { control, key } = held;
+  const now = [...row.parentElement!.querySelectorAll<HTMLElement>(ROW)].find(
+    (each) => each.dataset.key === key,
+  );
+  const controls = now ? controlsIn(now) : [];
+  (controls[controlsIn(row).indexOf(control as HTMLElement)] ?? controls[0])?.focus({
+    preventScroll: true,
+  });
+}
+
 /** Longer than a frame, so that a fast scroll does not pay for it at each one. */
 const SORT_AFTER_MS = 100;
 
 function sortAll(): void {
+  followItem();
   unsorted.forEach(sortRows);
   unsorted.clear();
 }
@@ -68,7 +91,7 @@ function controlsAfter(row: Element, step: number): HTMLElement[] {
 }
 
 function followArrow(event: KeyboardEvent): void {
-  const control = event.target as HTMLElement;
+  const control = document.activeElement as HTMLElement;
   const row = control.closest(ROW);
   if (!row || event.defaultPrevented || event.altKey || event.shiftKey) return;
   const down = { ArrowDown: 1, ArrowUp: -1 }[event.key];
@@ -95,4 +118,5 @@ export function steerLists(): void {
     true,
   );
   addEventListener("keydown", followArrow);
+  addEventListener("focusin", noteFocus);
 }

@@ -31,6 +31,7 @@ export function PersonTile({ session, width, height }: Props): ReactNode {
   return (
     <Touchable
       feedback="dim"
+      focusRing="inside"
       onPress={(event) => openVolume(userId, pointOf(event))}
       onMenu={(at) => openVolume(userId, at)}
       testID={`voice-tile-${userId}`}
