@@ -1,16 +1,20 @@
 const PACKET_MS = 20;
-/** How much a packet may be earlier or later than its stream's rhythm says. */
-const JITTER_MS = 3;
+/** How far one packet may move its stream's rhythm. Beyond that, it counts as late. */
+const DRIFT_MS = 1;
+/** A stream that is overdue by this much has paused. */
+const PAUSED_MS = 2 * PACKET_MS;
 
 /**
  * Decides when a room's sound is written out. A write costs far more than its bytes, so packets
- * share one where they can, but none waits unless another is expected in time.
+ * share one where they can, but none waits unless another is expected in time. A packet's wait
+ * counts from when it was due, so what a link or a busy server has held up is not held up again.
  */
 export class AudioBatch {
   readonly #write: () => void;
-  /** By stream: when its latest packet came. */
-  readonly #arrivals = new Map<number, number>();
-  #openedAt: number | undefined;
+  /** By stream: when its next packet is due. */
+  readonly #dueAt = new Map<number, number>();
+  #latestAt = -Infinity;
+  #open: { deadline: number; pauseBefore: number } | undefined;
   #timer: NodeJS.Timeout | undefined;
   #writesThisTurn = false;
 
@@ -20,29 +24,38 @@ export class AudioBatch {
 
   /** Notes that a packet has been queued, which may wait for `maxWaitMs`. */
   added(stream: number, maxWaitMs: number, now: number): void {
-    if (maxWaitMs > 0) this.#arrivals.set(stream, now);
-    this.#openedAt ??= now;
-    if (this.#writesThisTurn) return;
-    if (maxWaitMs > 0 && this.#expectsMore(this.#openedAt, maxWaitMs, now)) {
-      this.#timer ??= setTimeout(this.#flush, maxWaitMs);
-    } else {
-      this.#writesThisTurn = true;
-      setImmediate(this.#flush);
-    }
+    if (maxWaitMs === 0) return this.#writeThisTurn();
+    const nextOfOthers = this.#nextDue(stream, now);
+    const at = Math.min(now, (this.#dueAt.get(stream) ?? now) + DRIFT_MS);
+    this.#dueAt.set(stream, at + PACKET_MS);
+    this.#open ??= { deadline: at + maxWaitMs, pauseBefore: at - this.#latestAt };
+    this.#latestAt = at;
+
+    const { deadline, pauseBefore } = this.#open;
+    // Writing before the longest pause between packets makes the shortest waits.
+    const waits = nextOfOthers <= Math.min(deadline, at + pauseBefore + DRIFT_MS) && now < deadline;
+    if (waits) this.#timer ??= setTimeout(this.#writeThisTurn, Math.floor(deadline - now));
+    else this.#writeThisTurn();
   }
 
-  #expectsMore(openedAt: number, maxWaitMs: number, now: number): boolean {
-    for (const [stream, arrivedAt] of this.#arrivals) {
-      const dueAt = arrivedAt + PACKET_MS;
-      if (dueAt < now - PACKET_MS) this.#arrivals.delete(stream);
-      else if (arrivedAt < openedAt && dueAt < openedAt + maxWaitMs + JITTER_MS) return true;
+  #nextDue(except: number, now: number): number {
+    let next = Infinity;
+    for (const [stream, dueAt] of this.#dueAt) {
+      if (dueAt < now - PAUSED_MS) this.#dueAt.delete(stream);
+      else if (stream !== except) next = Math.min(next, dueAt);
     }
-    return false;
+    return next;
   }
+
+  /** After this turn's reads, which may bring more. */
+  readonly #writeThisTurn = (): void => {
+    if (!this.#writesThisTurn) setImmediate(this.#flush);
+    this.#writesThisTurn = true;
+  };
 
   readonly #flush = (): void => {
     clearTimeout(this.#timer);
-    this.#timer = this.#openedAt = undefined;
+    this.#timer = this.#open = undefined;
     this.#writesThisTurn = false;
     this.#write();
   };
