@@ -18,7 +18,7 @@ const MASK = CAPACITY - 1;
 /** Stretching is easier to hear in music than in speech, so shared sound is left alone longer. */
 const TUNING = {
   voice: { margin: msToSamples(4), tolerance: msToSamples(3) },
-  share: { margin: msToSamples(10), tolerance: msToSamples(8) },
+  share: { margin: msToSamples(7), tolerance: msToSamples(5) },
 };
 
 /**

@@ -8,7 +8,7 @@ import { createStore } from "zustand";
 
 import { openEngine } from "../openEngine";
 import type { AudioWorker } from "./audio.engine";
-import { connectGraph, createAudioContext, loadWorklets } from "./audioGraph";
+import { connectGraph, createAudioContext, loadWorklets, outputDelayOf } from "./audioGraph";
 import type { AudioGraph } from "./audioGraph";
 import { CLOSED_AUDIO, DEFAULT_DEVICES, SILENT_METERS } from "./audioState";
 import type { AudioEngine, AudioMeters } from "./audioTypes";
@@ -57,9 +57,7 @@ function applyOutput(): void {
 function takeMeters(next: AudioMeters): void {
   if (!session) return;
   meters.setState(next);
-  const { baseLatency, outputLatency } = session.context;
-  // Safari reports no output latency before version 18.4.
-  const delay = Math.round((baseLatency + (outputLatency || 0)) * 1000);
+  const delay = outputDelayOf(session.context);
   if (delay !== session.outputDelay) void session.worker?.setOutputDelay(delay);
   session.outputDelay = delay;
 }

@@ -14,8 +14,28 @@ export type AudioGraph = {
   capture(kind: SoundKind, track: MediaStreamTrack | null): void;
 };
 
+/** The buffer that Chromium plays its own calls with, in seconds. Frames fit it evenly. */
+const CALL_BUFFER = 0.01;
+
+/** "interactive" is meant to be the shortest buffer, but on Linux "balanced" is shorter. */
 export function createAudioContext(): AudioContext {
-  return new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "interactive" });
+  const usual = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "interactive" });
+  if (usual.baseLatency <= CALL_BUFFER) return usual;
+  const other = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "balanced" });
+  const [kept, spare] = other.baseLatency < usual.baseLatency ? [other, usual] : [usual, other];
+  void spare.close();
+  return kept;
+}
+
+const USUAL_OUTPUT_DELAY_MS = 40;
+
+/** From the playback worklet to the ear. */
+export function outputDelayOf(context: AudioContext): number {
+  // Firefox asks the sound system for `outputLatency` while it holds a lock that playing needs.
+  // With PulseAudio each then waits for the other, and the whole tab hangs for good.
+  if (navigator.userAgent.includes("Firefox/")) return USUAL_OUTPUT_DELAY_MS;
+  // Safari reports no output latency before version 18.4.
+  return Math.round((context.baseLatency + (context.outputLatency || 0)) * 1000);
 }
 
 export function loadWorklets(context: AudioContext): Promise<void> {
