@@ -1,31 +1,56 @@
 import { streamOfTrack } from "./trackStream.ts";
 
 /**
- * A captured track's frames, in a form that can be transferred to a Worker. Chromium streams them
- * there by itself. Elsewhere the reader asks over a port, so that the Worker's timer sets the pace:
- * a hidden page's own timers slow down.
+ * A captured track's frames, in a form that can be transferred to a Worker. Chromium answers on it
+ * once, with a stream that then bypasses the page. Elsewhere the reader asks for each frame, so that
+ * the Worker's timer sets the pace: a hidden page's own timers slow down.
  */
-export type FrameFeed = ReadableStream<VideoFrame> | MessagePort;
+export type FrameFeed = MessagePort;
+
+/** A frame, none yet, or a port on which the stream waits. */
+type Answer = VideoFrame | null | MessagePort;
 
 const ASK_EVERY_MS = 1000 / 30;
 
+/**
+ * From when a stream is posted until it is received, Chromium reads one frame from it on the page.
+ * If it is received in the middle of that read, the frame is lost and never closed. So it waits in
+ * a port that nobody listens to, until a second stream shows that the frame has come.
+ */
+async function sendStream(
+  track: MediaStreamTrack,
+  stream: ReadableStream<VideoFrame>,
+  reader: MessagePort,
+): Promise<void> {
+  const { port1, port2 } = new MessageChannel();
+  port1.postMessage(stream, [stream]);
+  const probe = streamOfTrack<VideoFrame>(track, 1)?.getReader();
+  (await probe?.read())?.value?.close();
+  await probe?.cancel();
+  reader.postMessage(port2 satisfies Answer, [port2]);
+}
+
 /** Call on the page. `close` leaves the track running. */
 export function openFrameFeed(track: MediaStreamTrack): { feed: FrameFeed; close: () => void } {
+  const { port1, port2: feed } = new MessageChannel();
   const stream = streamOfTrack<VideoFrame>(track, 1);
-  if (stream) return { feed: stream, close() {} };
+  if (stream) {
+    // A stream fails only with its track, which the page hears of itself.
+    sendStream(track, stream, port1).catch(() => {});
+    return { feed, close: () => port1.close() };
+  }
 
   const video = document.createElement("video");
   Object.assign(video, { muted: true, playsInline: true, srcObject: new MediaStream([track]) });
   // Playing is refused only when the feed is closed before its first frame.
   video.play().catch(() => {});
-  const { port1, port2 } = new MessageChannel();
   port1.onmessage = () => {
-    if (video.readyState < video.HAVE_CURRENT_DATA) return port1.postMessage(null);
+    if (video.readyState < video.HAVE_CURRENT_DATA) return port1.postMessage(null satisfies Answer);
     const frame = new VideoFrame(video, { timestamp: 0 });
-    port1.postMessage(frame, [frame]);
+    port1.postMessage(frame satisfies Answer, [frame]);
   };
   return {
-    feed: port2,
+    feed,
     close() {
       port1.close();
       video.srcObject = null;
@@ -33,38 +58,34 @@ export function openFrameFeed(track: MediaStreamTrack): { feed: FrameFeed; close
   };
 }
 
-/** Hands over each frame, until the returned function is called. */
+/** Hands over each frame, until the returned function is called. Close the feed and track then. */
 export function readFrameFeed(feed: FrameFeed, onFrame: (frame: VideoFrame) => void): () => void {
-  if (feed instanceof MessagePort) {
-    let asked = false;
-    feed.onmessage = ({ data }: MessageEvent<VideoFrame | null>) => {
-      asked = false;
-      if (data) onFrame(data);
-    };
-    const timer = setInterval(() => {
-      if (!asked) feed.postMessage(null);
-      asked = true;
-    }, ASK_EVERY_MS);
-    return () => {
-      clearInterval(timer);
-      feed.onmessage = null;
-      feed.close();
-    };
+  let asked = false;
+  let stopped = false;
+  const take = (frame: VideoFrame): void => (stopped ? frame.close() : onFrame(frame));
+  const timer = setInterval(() => {
+    if (!asked) feed.postMessage(null);
+    asked = true;
+  }, ASK_EVERY_MS);
+
+  // It ends with its track. Until then, frames that are on their way still have to be closed.
+  async function read(stream: ReadableStream<VideoFrame>): Promise<void> {
+    const reader = stream.getReader();
+    for (let next = await reader.read(); !next.done; next = await reader.read()) take(next.value);
   }
 
-  // Not a pipe: stopping one can drop a frame without closing it.
-  const reader = feed.getReader();
-  let stopped = false;
-  async function read(): Promise<void> {
-    for (let next = await reader.read(); !next.done; next = await reader.read()) {
-      if (stopped) next.value.close();
-      else onFrame(next.value);
+  feed.onmessage = ({ data }: MessageEvent<Answer>) => {
+    if (data instanceof MessagePort) {
+      clearInterval(timer);
+      data.onmessage = (message: MessageEvent<ReadableStream<VideoFrame>>) =>
+        void read(message.data).catch(() => {});
+      return;
     }
-  }
-  // The stream fails only with its track, which the page hears of itself.
-  read().catch(() => {});
+    asked = false;
+    if (data) take(data);
+  };
   return () => {
     stopped = true;
-    reader.cancel().catch(() => {});
+    clearInterval(timer);
   };
 }
