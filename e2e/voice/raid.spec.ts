@@ -33,6 +33,12 @@ test("on a phone, in a room of forty, the one who speaks can be found and turned
   await expect(page.getByTestId("voice-leave")).toBeInViewport();
   await saveLooks(page, "raid");
 
+  await page.getByRole("button", { name: "Turn push to talk on" }).tap();
+  await expect(page.getByRole("button", { name: "Hold to talk" })).toBeInViewport({ ratio: 1 });
+  await saveLooks(page, "raid-push-to-talk");
+  await page.getByRole("button", { name: "Turn push to talk off" }).tap();
+  await expect(page.getByTestId("hold-to-talk")).toBeHidden();
+
   await page.getByRole("button", { name: "Mixer" }).tap();
   await expect(page.getByRole("slider")).toHaveCount(40);
   await saveLooks(page, "raid-mixer");

@@ -1,3 +1,4 @@
+import { HandTapIcon } from "phosphor-react-native/src/icons/HandTap";
 import { HeadphonesIcon } from "phosphor-react-native/src/icons/Headphones";
 import { MicrophoneIcon } from "phosphor-react-native/src/icons/Microphone";
 import { MicrophoneSlashIcon } from "phosphor-react-native/src/icons/MicrophoneSlash";
@@ -9,6 +10,7 @@ import { IconButton } from "@/ui/IconButton";
 
 import { leaveVoice, toggleDeafen, toggleMute } from "./actions";
 import { useListeningOnly } from "./AudioBanners";
+import { useVoicePreferences } from "./preferences";
 import { useVoiceStatus } from "./voiceStore";
 
 type Props = Partial<ComponentProps<typeof IconButton>>;
@@ -38,6 +40,20 @@ export function DeafenButton(props: Props): ReactNode {
       icon={deafened ? SpeakerSlashIcon : HeadphonesIcon}
       label={deafened ? "Undeafen" : "Deafen"}
       onPress={toggleDeafen}
+    />
+  );
+}
+
+/** Switches the mode. The button to hold is `HoldToTalk`. */
+export function PushToTalkButton(props: Props): ReactNode {
+  const on = useVoicePreferences((preferences) => preferences.pushToTalk);
+  return (
+    <IconButton
+      {...props}
+      {...(on && { variant: "filled", weight: "fill" })}
+      icon={HandTapIcon}
+      label={on ? "Turn push to talk off" : "Turn push to talk on"}
+      onPress={() => useVoicePreferences.setState({ pushToTalk: !on })}
     />
   );
 }

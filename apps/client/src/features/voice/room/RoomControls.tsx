@@ -7,9 +7,11 @@ import { themedStyles } from "@/ui/theme";
 import { spacing } from "@/ui/tokens";
 
 import { HoldToTalk } from "../talk/HoldToTalk";
-import { DeafenButton, LeaveButton, MuteButton } from "../VoiceButtons";
+import { DeafenButton, LeaveButton, MuteButton, PushToTalkButton } from "../VoiceButtons";
 
 const SIDE = 48;
+/** Six buttons with room between them. A small phone takes that room away. */
+const ROW = { width: 364, maxWidth: "100%" } as const;
 
 export function RoomControls(): ReactNode {
   const styles = useStyles();
@@ -17,9 +19,10 @@ export function RoomControls(): ReactNode {
   return (
     <View role="toolbar" aria-label="Voice controls" style={styles.bar}>
       <HoldToTalk style={styles.hold} />
-      <HStack gap="md">
+      <HStack style={styles.row}>
         <MuteButton {...look} />
         <DeafenButton {...look} />
+        <PushToTalkButton {...look} />
         <CameraButton {...look} />
         <ShareButton {...look} />
         <LeaveButton {...look} variant="filled" style={styles.leave} testID="voice-leave" />
@@ -36,10 +39,12 @@ const useStyles = themedStyles((colors) => ({
     justifyContent: "center",
     gap: spacing.md,
     paddingVertical: spacing.md,
+    paddingHorizontal: spacing.sm,
     borderTopWidth: 1,
     borderColor: colors.border,
   },
-  hold: { width: 304, minHeight: SIDE, borderRadius: SIDE },
+  row: { ...ROW, justifyContent: "space-between" },
+  hold: { ...ROW, minHeight: SIDE, borderRadius: SIDE },
   button: { width: SIDE, height: SIDE },
   leave: { width: SIDE + spacing.lg, height: SIDE },
 }));
