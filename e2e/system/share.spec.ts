@@ -40,7 +40,7 @@ test("a screen that is still for a minute stays right, and serves a new viewer",
   await expect.poll(() => readPicture(pictureOf(late))).toEqual(still);
 });
 
-test("a viewer on 1 Mbit/s gets the small picture with sound, and slows nobody else", async ({
+test("a viewer on 1 Mbit/s gets motion small and still text in full, and slows nobody else", async ({
   instance,
   room,
   card,
@@ -55,6 +55,20 @@ test("a viewer on 1 Mbit/s gets the small picture with sound, and slows nobody e
     await expectMovingCard(pictureOf(slow), { width: 640, height: 360 });
     await expectCardSound(slow);
     await expectMovingCard(pictureOf(quick));
+
+    await changeCard(card, { content: "scrolling" });
+    await expectMovingCard(pictureOf(quick));
+    const frame = await changeCard(card, { content: "still" });
+    await expect.poll(() => readPicture(pictureOf(slow))).toMatchObject({ ...FULL_HD, frame });
+    // Longer than the relay waits before it tries anything else.
+    for (let second = 0; second < 8; second++) {
+      await sleep(1000);
+      expect(await readPicture(pictureOf(slow))).toMatchObject({ ...FULL_HD, frame });
+    }
+    await expectCardSound(slow);
+
+    await changeCard(card, { content: "moving" });
+    await expectMovingCard(pictureOf(slow), { width: 640, height: 360 });
   } finally {
     link.close();
   }

@@ -23,6 +23,8 @@ export type EncodedFrame<Data = Uint8Array> = {
   key: boolean;
   /** The temporal layer, 0 to 3. Always 0 from an encoder that has no layers. */
   layer: number;
+  /** The same picture once more, perhaps sharper. Nothing is lost if it comes late. */
+  repeat?: boolean;
   width: number;
   height: number;
   /** On the clock of `MediaLink.now`. */

@@ -42,10 +42,12 @@ export class FrameQueue {
   /**
    * How far the link is behind the stream. A page of text is one huge frame and then tiny ones,
    * which wait long and are through at once, so the largest frame is left out and the rest count
-   * by the time that they will take.
+   * by the time that they will take. Repeats are left out too: they hold nothing new.
    */
   behindMs(now: number): number {
-    const unsent = this.#entries.map(({ frame, sent }) => frame.header.size - sent);
+    const unsent = this.#entries.map(({ frame: { header }, sent }) =>
+      header.repeat ? 0 : header.size - sent,
+    );
     const rest = unsent.reduce((sum, bytes) => sum + bytes, 0) - Math.max(0, ...unsent);
     if (rest < TRIFLING_BYTES) return 0;
     const msPerByte = (now - this.#busy.since) / (this.#busy.bytes + 1);

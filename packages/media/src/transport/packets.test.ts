@@ -23,6 +23,7 @@ const description = fc.record({
   codec: fc.constantFrom("h264", "vp8"),
   key: fc.boolean(),
   layer: uint(2),
+  repeat: fc.boolean(),
   width: fc.integer({ min: 1, max: 1920 }),
   height: fc.integer({ min: 1, max: 1080 }),
   capturedAt: time,

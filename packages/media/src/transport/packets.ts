@@ -85,7 +85,8 @@ export function encodePiece(
     (Number(header.rendition === "small") << 1) |
     (Number(header.codec === "vp8") << 2) |
     (Number(header.key) << 3) |
-    (header.layer << 4);
+    (header.layer << 4) |
+    (header.repeat ? 64 : 0);
   stampSlot(bytes, header.slot);
   view.setUint16(4, length);
   view.setUint32(6, header.id);
@@ -134,6 +135,7 @@ function readPieceHeader(view: DataView, at: number): Piece<number> {
     codec: flags & 4 ? "vp8" : "h264",
     key: (flags & 8) !== 0,
     layer: (flags >> 4) & 3,
+    repeat: (flags & 64) !== 0,
     slot: view.getUint16(at + 2),
     id: view.getUint32(at + 6),
     capturedAt: readCaptureTime(view, at),

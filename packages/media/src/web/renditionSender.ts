@@ -42,7 +42,7 @@ export function createRenditionSender(options: Options): RenditionSender {
     onOutput({ job, kind, data, key, layer, encodeMs }) {
       const { plan, repeat, capturedAt } = job;
       const { width, height } = plan;
-      options.send({ codec: kind.codec, key, layer, width, height, capturedAt, data });
+      options.send({ codec: kind.codec, key, layer, repeat, width, height, capturedAt, data });
       lastKind = kind;
       const outcome = { bits: data.length * 8, key, repeat, plan };
       governor.noteOutput(performance.now(), outcome, encodeMs);
