@@ -17,7 +17,7 @@ test("A sets B to 30%: B drops for A only, and stays there after a restart", asy
 
   // Each has a browser and a profile folder of their own. Only B has a microphone.
   async function start(person, { firstTime = true } = {}) {
-    const flags = person === b ? microphoneFlags(testInfo.outputPath("voice.wav")) : [];
+    const flags = person === b ? microphoneFlags() : [];
     const context = await chromium.launchPersistentContext(testInfo.outputPath(person.id), {
       ...launchOptions(...flags),
       permissions: person === b ? ["microphone"] : [],

@@ -1,7 +1,8 @@
 import { mergeTests } from "@playwright/test";
 
 import { expect } from "../support/fixtures.ts";
-import { expectTones, test as roomTest, toneMicrophone, voiceLaunch } from "../voice/room.ts";
+import { toneMicrophone } from "../support/microphone.ts";
+import { expectTones, test as roomTest, voiceLaunch } from "../voice/room.ts";
 import { test as phoneTest } from "./phone.ts";
 import { levelAtPhone, mixOf, tone } from "./sound.ts";
 

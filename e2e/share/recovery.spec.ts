@@ -1,4 +1,3 @@
-import type { EncodedFrame } from "@voice-chat/media/link";
 import { joinVoice } from "@voice-chat/server/testing/voice";
 
 import { readPicture } from "../../bench/share/picture.ts";
@@ -12,6 +11,7 @@ import {
   sharingBrowser,
   test,
 } from "../support/share.ts";
+import { shareOn } from "../support/spoiler.ts";
 
 test.use({ launchOptions: sharingBrowser() });
 
@@ -64,46 +64,24 @@ test("a lost keyframe, a broken frame and a stall all pass by themselves", async
   await sharer.getByTestId("share-start").click();
   await expect(viewer.getByTestId(`share-watch-${room.alex.id}`)).toBeVisible();
 
-  // This device shares Alex's real frames on, and spoils them on the way.
   using between = await joinVoice(instance.origin, await room.addMember("Kim"), {
     channelId: room.voice.id,
   });
-  type Fault = (frame: EncodedFrame) => EncodedFrame | null;
-  const none: Fault = (frame) => frame;
-  const once =
-    (spoil: Fault): Fault =>
-    (frame) => {
-      if (!frame.key) return frame;
-      fault = none;
-      return spoil(frame);
-    };
-  let fault = once(() => null);
-  between.link.on("video", (_, frame) => {
-    const passed = between.link.demand("screen").renditions.length > 0 && fault(frame);
-    if (passed) between.link.sendVideo(passed);
-  });
-  const askAlex = () => between.link.requestKeyframe(room.alex.id, "screen");
-  between.link.on("keyframeRequest", askAlex);
-  await between.update({ streaming: true });
-  await between.link.watch(room.alex.id, "screen");
+  const spoiler = await shareOn(between, room.alex.id);
 
+  const lost = spoiler.loseKeyframe();
   await viewer.getByTestId(`share-watch-${between.id}`).click();
   await expectMovingCard(pictureOf(viewer));
-  expect(fault).toBe(none);
+  await lost;
 
   await press(viewer, "Show statistics");
-  fault = once((frame) => ({
-    ...frame,
-    data: frame.data.map((byte, at) => (at < 5 ? byte : 0xff)),
-  }));
-  askAlex();
+  await spoiler.breakKeyframe();
   await expect(viewer.getByTestId("share-statistics")).toContainText(/Recoveries[1-9]/);
   await expectMovingCard(pictureOf(viewer));
 
-  fault = () => null;
+  const resume = spoiler.stall();
   await expect(viewer.getByText("The picture has stalled")).toBeVisible();
-  fault = (frame) => (frame.key ? (fault = none)(frame) : null);
-  askAlex();
+  resume();
   await expect(viewer.getByTestId("share-notice")).toBeHidden();
   await expectMovingCard(pictureOf(viewer));
 });

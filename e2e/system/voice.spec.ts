@@ -5,11 +5,12 @@ import { findProgram } from "../../scripts/support/programs.ts";
 import { launchOptions, storeSession } from "../support/browser.ts";
 import { clearEars, heardSoFar } from "../support/ears.ts";
 import { expect } from "../support/fixtures.ts";
+import { toneMicrophone } from "../support/microphone.ts";
 import { startPulse } from "../support/pulse.ts";
 import { toneLevel, toneLevels } from "../support/sound.ts";
 import { TONE_DB, toneFrame } from "../support/toneSpeaker.ts";
 import { NO_PROCESSING, storeVoicePreferences } from "../support/voicePreferences.ts";
-import { expectTones, joinChannel, test, toneMicrophone, typeVolume } from "../voice/room.ts";
+import { expectTones, joinChannel, test, typeVolume } from "../voice/room.ts";
 
 test("Chromium and Firefox hear each other on real devices, at the level set", async ({
   raid,

@@ -2,9 +2,10 @@ import { installDesktopBridge } from "../support/desktopBridge.ts";
 import { heardSoFar } from "../support/ears.ts";
 import { expect } from "../support/fixtures.ts";
 import { expectAccessible, saveLooks } from "../support/looks.ts";
+import { toneMicrophone } from "../support/microphone.ts";
 import { peakOf } from "../support/sound.ts";
 import { TONE_DB } from "../support/toneSpeaker.ts";
-import { expectTones, test, toneMicrophone, voiceLaunch } from "./room.ts";
+import { expectTones, test, voiceLaunch } from "./room.ts";
 
 test.use({ launchOptions: voiceLaunch() });
 

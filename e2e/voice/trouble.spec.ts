@@ -2,9 +2,17 @@ import { startProxy } from "@voice-chat/server/testing/proxy";
 
 import { storeSession } from "../support/browser.ts";
 import { expect } from "../support/fixtures.ts";
+import {
+  attachHeadset,
+  chooseHeadset,
+  HEADSET,
+  lastMicrophone,
+  plugHeadset,
+} from "../support/headset.ts";
 import { saveLooks } from "../support/looks.ts";
+import { toneMicrophone } from "../support/microphone.ts";
 import { TONE_DB } from "../support/toneSpeaker.ts";
-import { expectTones, joinChannel, test, toneMicrophone, voiceLaunch } from "./room.ts";
+import { expectTones, joinChannel, test, voiceLaunch } from "./room.ts";
 
 // A name other than localhost makes plain HTTP insecure, as on a friend's computer.
 test.use({
@@ -19,23 +27,23 @@ test("with the microphone refused one still listens, and can talk once it is all
   raid,
 }) => {
   const sam = await raid.addSpeaker("Sam Lee", 400);
-  const keepContext = () => {
+  const keepContexts = () => {
     globalThis.AudioContext = class extends AudioContext {
       constructor(options) {
         super(options);
-        globalThis.lastContext = this;
+        globalThis.contexts = [...(globalThis.contexts ?? []), this];
       }
     };
   };
   const page = await raid.join(raid.owner, {
     permissions: [],
-    prepare: (opened) => opened.addInitScript(keepContext),
+    prepare: (opened) => opened.addInitScript(keepContexts),
   });
   await expect(page.getByText("Listening only")).toBeVisible();
   await expectTones(page, { 400: TONE_DB });
 
   // As a phone's browser does when a telephone call comes in.
-  await page.evaluate(() => globalThis.lastContext.suspend());
+  await page.evaluate(() => globalThis.contexts.find(({ state }) => state === "running").suspend());
   await saveLooks(page, "listening-only");
   await page.getByRole("button", { name: "Tap to hear" }).click();
   await expectTones(page, { 400: TONE_DB });
@@ -46,54 +54,25 @@ test("with the microphone refused one still listens, and can talk once it is all
   await expect.poll(() => sam.sounds.length).toBeGreaterThan(0);
 });
 
-/** Runs in the page: lets a test pull and replug the last of Chromium's fake microphones. */
-function pluggableMicrophone() {
-  const devices = navigator.mediaDevices;
-  const list = devices.enumerateDevices.bind(devices);
-  const open = devices.getUserMedia.bind(devices);
-  const isHeadset = ({ label }) => label === "Fake Audio Input 2";
-  let plugged = true;
-  devices.enumerateDevices = async () =>
-    (await list()).filter((each) => plugged || !isHeadset(each));
-  devices.getUserMedia = async (constraints) => {
-    const stream = await open(constraints);
-    const [track] = stream.getTracks();
-    if (!plugged && isHeadset(track)) throw new DOMException("", "OverconstrainedError");
-    globalThis.openTrack = track;
-    return stream;
-  };
-  globalThis.plug = (state) => {
-    plugged = state;
-    if (!plugged) globalThis.openTrack.dispatchEvent(new Event("ended"));
-    devices.dispatchEvent(new Event("devicechange"));
-  };
-}
-
 test("the default stands in for an unplugged microphone, with mute kept", async ({ raid }) => {
   const sam = await raid.addSpeaker("Sam Lee");
-  const page = await raid.join(raid.owner, {
-    prepare: (opened) => opened.addInitScript(pluggableMicrophone),
-  });
-  const inUse = () =>
-    page.evaluate(() => globalThis.openTrack.readyState + globalThis.openTrack.label);
-  await page.getByRole("button", { name: "Voice settings" }).click();
-  await page.getByRole("button", { name: "Change microphone" }).click();
-  await page.getByRole("menuitem", { name: "Fake Audio Input 2" }).click();
-  await expect.poll(inUse).toBe("liveFake Audio Input 2");
-  await page.getByRole("button", { name: "Close" }).last().click();
+  const page = await raid.join(raid.owner, { prepare: attachHeadset });
+  const inUse = () => lastMicrophone(page);
+  await chooseHeadset(page);
+  await expect.poll(inUse).toBe(`live ${HEADSET}`);
   await page.getByRole("button", { name: "Mute", exact: true }).click();
 
-  await page.evaluate(() => globalThis.plug(false));
+  await plugHeadset(page, false);
   await expect(page.getByText("Your microphone is now Fake Default Audio Input.")).toBeVisible();
   await expect(page.getByTestId(`voice-tile-${raid.owner.id}`)).toHaveAccessibleName(/muted/);
-  await page.evaluate(() => globalThis.plug(true));
-  await expect.poll(inUse).toBe("liveFake Audio Input 2");
+  await plugHeadset(page, true);
+  await expect.poll(inUse).toBe(`live ${HEADSET}`);
 
   sam.sounds.length = 0;
   await page.getByRole("button", { name: "Unmute" }).click();
   await expect.poll(() => sam.sounds.length).toBeGreaterThan(0);
   await page.getByTestId("voice-leave").click();
-  await expect.poll(inUse).toBe("endedFake Audio Input 2");
+  await expect.poll(inUse).toBe(`ended ${HEADSET}`);
 });
 
 test("a browser with no audio in WebCodecs talks and hears through WebAssembly", async ({
