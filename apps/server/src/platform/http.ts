@@ -4,12 +4,9 @@ import { JSON_BODY_BYTES, MINUTE } from "@voice-chat/protocol/limits";
 import { PROTOCOL_VERSION } from "@voice-chat/protocol/version";
 import type { FastifyInstance, FastifyReply } from "fastify";
 import Fastify from "fastify";
-import {
-  jsonSchemaTransform,
-  serializerCompiler,
-  validatorCompiler,
-} from "fastify-type-provider-zod";
+import { jsonSchemaTransform, validatorCompiler } from "fastify-type-provider-zod";
 import type { Logger } from "pino";
+import { z } from "zod";
 
 import type { Config } from "./config.ts";
 import { toRefusal } from "./refusals.ts";
@@ -28,6 +25,17 @@ const CONTENT_POLICY = {
   "frame-ancestors": ["'none'"],
 };
 
+/** Checks an answer and strips its unknown fields, by code that is generated at its first use. */
+function serializerFor({ schema }: { schema: z.ZodType }): (answer: unknown) => string {
+  let compiled: z.ZodType | undefined;
+  return (answer) => {
+    const { data, error } = (compiled ??= z.compile(schema)).safeParse(answer);
+    // A `ZodError` would read as the caller's fault.
+    if (error) throw new Error("An answer does not fit its schema.", { cause: error });
+    return JSON.stringify(data);
+  };
+}
+
 export async function createHttp(config: Config, log: Logger): Promise<FastifyInstance> {
   function refuse(error: unknown, _request: unknown, reply: FastifyReply): void {
     const refusal = toRefusal(error, log);
@@ -42,7 +50,7 @@ export async function createHttp(config: Config, log: Logger): Promise<FastifyIn
     routerOptions: { ignoreTrailingSlash: true },
   });
   http.setValidatorCompiler(validatorCompiler);
-  http.setSerializerCompiler(serializerCompiler);
+  http.setSerializerCompiler(serializerFor);
   http.setErrorHandler(refuse);
 
   // Many clients name a content type even when they send nothing. No body reads as `{}`.

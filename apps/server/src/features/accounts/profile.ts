@@ -2,7 +2,6 @@ import type { User } from "@voice-chat/protocol/accounts";
 import { profileSchema } from "@voice-chat/protocol/accounts";
 import type { Parsed } from "@voice-chat/protocol/api";
 import { MINUTE } from "@voice-chat/protocol/limits";
-import { foldText } from "@voice-chat/rules/search";
 
 import { toFlag } from "../../platform/database.ts";
 import { toServer, toUser } from "../../platform/hub.ts";
@@ -10,14 +9,9 @@ import type { Services } from "../../platform/services.ts";
 import { dmAudienceOf } from "../dms/dms.ts";
 import { serverIdsOf } from "../members/members.ts";
 import { replacePicture } from "../uploads/holders.ts";
+import { changeIdentity } from "./identity.ts";
 import { holdRingtone, requireValidRingtone } from "./ringtone.ts";
-import { foldList } from "./search.ts";
-import { nameColumns, readUser } from "./users.ts";
-
-/** Of items that differ only in case or accents, the first is kept. */
-function storeList(items: string[]): string {
-  return JSON.stringify(Array.from(Map.groupBy(items, foldText).values(), ([first]) => first));
-}
+import { readUser } from "./users.ts";
 
 /** Sends the account as it now stands to all of its devices. */
 export async function publishAccount({ db, hub }: Services, userId: string): Promise<User> {
@@ -46,10 +40,7 @@ export async function changeProfile(
       .set((eb) => ({
         // Keeps the statement valid when nothing is changed.
         theme: theme ?? eb.ref("theme"),
-        ...(displayName && nameColumns(displayName)),
         avatarUrl,
-        ...(languages && { languages: storeList(languages), searchLanguages: foldList(languages) }),
-        ...(games && { games: storeList(games), searchGames: foldList(games) }),
         ringtone,
         dnd: toFlag(change.dnd),
         callsDuringDnd: toFlag(change.callsDuringDnd),
@@ -58,6 +49,7 @@ export async function changeProfile(
       }))
       .where("id", "=", userId)
       .execute();
+    await changeIdentity(tx, userId, change);
     if (ringtone) await holdRingtone(tx, userId, ringtone);
     await replacePicture(tx, avatarUrl, userId, { holder: `avatar:${userId}` });
   });

@@ -9,9 +9,10 @@ import { newId } from "../../platform/ids.ts";
 import type { Services } from "../../platform/services.ts";
 import { findInvite } from "../invites/invites.ts";
 import { redeemInvite } from "../invites/join.ts";
+import { createUser } from "./identity.ts";
 import { hashPassword } from "./passwords.ts";
 import { openSession } from "./sessions.ts";
-import { nameColumns, readUser } from "./users.ts";
+import { readUser } from "./users.ts";
 
 /** The first account needs no invite: there is nobody to give one. */
 export async function needsInvite(config: Config, db: Db): Promise<boolean> {
@@ -34,20 +35,7 @@ export async function signUp(
     if (!invite && (await needsInvite(config, tx))) {
       throw new Refusal("invite_required", "Signing up here needs an invite link.");
     }
-    const created = await tx
-      .insertInto("users")
-      .values({
-        id,
-        email,
-        passwordHash,
-        ...nameColumns(displayName),
-        lastActiveAt: now,
-        createdAt: now,
-      })
-      .onConflict((conflict) => conflict.column("email").doNothing())
-      .returning("id")
-      .executeTakeFirst();
-    if (!created)
+    if (!(await createUser(tx, { id, email, passwordHash, displayName }, now)))
       throw new Refusal("email_taken", "That email already has an account. Sign in instead.");
     return {
       // Spent here, or a one-use invite would make any number of accounts.

@@ -1,9 +1,10 @@
 import type { Profile, User } from "@voice-chat/protocol/accounts";
-import { foldText } from "@voice-chat/rules/search";
 import type { Selectable } from "kysely";
 
 import { toIso } from "../../platform/clock.ts";
 import type { Db, Tx } from "../../platform/database.ts";
+import type { Searched } from "../../platform/searchTerms.ts";
+import { SEARCHED_COLUMNS } from "../../platform/searchTerms.ts";
 import type { Tables } from "../../platform/tables/index.ts";
 
 type UserRow = Selectable<Tables["users"]>;
@@ -28,11 +29,6 @@ export function toProfile(row: Pick<UserRow, keyof Profile>): Profile {
     lastActiveAt: toIso(row.lastActiveAt),
     bot: row.bot === 1,
   };
-}
-
-/** The two columns that hold a name. Always write them together. */
-export function nameColumns(displayName: string): Pick<UserRow, "displayName" | "searchName"> {
-  return { displayName, searchName: foldText(displayName) };
 }
 
 export async function readProfiles(db: Db, ids: string[]): Promise<Profile[]> {
@@ -73,12 +69,12 @@ export async function readUser(db: Db, userId: string): Promise<User> {
 export function lockAccount(
   tx: Tx,
   userId: string,
-): Promise<Pick<UserRow, "passwordHash" | "status">> {
+): Promise<Searched & Pick<UserRow, "passwordHash" | "status">> {
   return tx
     .updateTable("users")
     .set((eb) => ({ theme: eb.ref("theme") }))
     .where("id", "=", userId)
-    .returning(["passwordHash", "status"])
+    .returning([...SEARCHED_COLUMNS, "passwordHash", "status"])
     .executeTakeFirstOrThrow();
 }
 

@@ -8,11 +8,13 @@ import type { Tx } from "../../platform/database.ts";
 import { toUser } from "../../platform/hub.ts";
 import { newId } from "../../platform/ids.ts";
 import type { Services } from "../../platform/services.ts";
+import { changeIdentity, createUser } from "../accounts/identity.ts";
 import { publishProfile } from "../accounts/profile.ts";
 import { endConnections, openSession } from "../accounts/sessions.ts";
-import { lockAccount, nameColumns, readUser } from "../accounts/users.ts";
+import { lockAccount, readUser } from "../accounts/users.ts";
 import { removeMember } from "../members/admission.ts";
 import { serverIdsOf } from "../members/members.ts";
+import { lockServer } from "../servers/access.ts";
 import { replacePicture } from "../uploads/holders.ts";
 import { botsOwnedBy, requireBot, requireOwnBot } from "./read.ts";
 
@@ -26,9 +28,9 @@ async function save(tx: Tx, id: string, editorId: string, change: BotChange): Pr
   const { name, avatarUrl, commands } = change;
   await lockAccount(tx, id);
   await replacePicture(tx, avatarUrl, editorId, { holder: `avatar:${id}` });
-  if (name || avatarUrl !== undefined) {
-    const columns = { ...(name && nameColumns(name)), avatarUrl };
-    await tx.updateTable("users").set(columns).where("id", "=", id).execute();
+  await changeIdentity(tx, id, { displayName: name });
+  if (avatarUrl !== undefined) {
+    await tx.updateTable("users").set({ avatarUrl }).where("id", "=", id).execute();
   }
   if (commands) {
     const columns = { commands: JSON.stringify(commands) };
@@ -50,10 +52,7 @@ export function registerBot(
     if ((await botsOwnedBy(tx, ownerId)).length >= BOT_LIMITS.perOwner) {
       throw new Refusal("conflict", `You can own at most ${BOT_LIMITS.perOwner} bots.`);
     }
-    await tx
-      .insertInto("users")
-      .values({ id, ...nameColumns(form.name), bot: 1, lastActiveAt: now, createdAt: now })
-      .execute();
+    await createUser(tx, { id, displayName: form.name, bot: 1 }, now);
     await tx.insertInto("bots").values({ id, ownerId }).execute();
     return { ...(await save(tx, id, ownerId, form)), token: await openSession(tx, id, now) };
   });
@@ -100,7 +99,8 @@ export async function deleteBot(services: Services, userId: string, botId: strin
   const departures = await revoking(services, userId, botId, async (tx) => {
     await tx.deleteFrom("bots").where("id", "=", botId).execute();
     const left = [];
-    for (const serverId of await serverIdsOf(tx, botId)) {
+    for (const serverId of (await serverIdsOf(tx, botId)).toSorted()) {
+      await lockServer(tx, serverId);
       left.push(await removeMember(tx, serverId, botId, "left"));
     }
     return left;

@@ -3,6 +3,7 @@ import { msUntilNextTick } from "@voice-chat/rules/marbles/accrual";
 import type { App } from "../../platform/app.ts";
 import type { Connection } from "../../platform/sockets.ts";
 import { enterGame } from "./enter.ts";
+import { requirePerson } from "./players.ts";
 import { WATCHERS } from "./turn.ts";
 
 export function marbleEvents(app: App): void {
@@ -30,6 +31,7 @@ export function marbleEvents(app: App): void {
   app.onConnect((connection) => void connection.on("disconnect", () => stopTicks(connection)));
 
   app.event("marbles:watch", async (_, connection) => {
+    requirePerson(connection.data);
     await connection.join(WATCHERS);
     const { lastTickAt } = await enterGame(app, connection.data.userId);
     stopTicks(connection);

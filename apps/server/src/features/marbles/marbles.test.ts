@@ -1,9 +1,13 @@
 import { CLAN_MEMBERS, SECOND } from "@voice-chat/protocol/limits";
+import { marbleRoutes } from "@voice-chat/protocol/marbles";
 import { ALL_TILES, wildGarrison } from "@voice-chat/rules/marbles/grid";
+import { createApi } from "@voice-chat/sdk/api";
+import { connect } from "@voice-chat/sdk/connect";
 import { afterEach, beforeEach, expect, test } from "vitest";
 
 import { startInstance } from "../../testing/instance.ts";
 import { setPosition } from "../../testing/marbles.ts";
+import { listen } from "../../testing/people.ts";
 
 let instance, ann, bob;
 beforeEach(async () => {
@@ -145,4 +149,27 @@ test("a rush for a clan fills it and no more", async () => {
   );
   await Promise.allSettled(crowd.map((person) => setClan(person, clanId)));
   expect((await ann.call("GET /marbles/clans"))[0].memberIds).toHaveLength(CLAN_MEMBERS);
+});
+
+test("a bot can read the map and the clans, and is refused everything else", async () => {
+  const { token } = await ann.call("POST /bots", { body: { name: "Dice" } });
+  const bot = createApi({ origin: instance.origin, token });
+  const reads = ["GET /marbles/map", "GET /marbles/clans"];
+  const body = { from: 0, to: 1, count: 1, name: "Robots", clanId: null };
+  const refusal = { code: "forbidden", message: "Bots cannot play." };
+  for (const route of Object.keys(marbleRoutes).filter((each) => !reads.includes(each))) {
+    await expect(bot.call(route, { body })).rejects.toMatchObject(refusal);
+  }
+  expect(await Promise.all(reads.map((route) => bot.call(route)))).toEqual([
+    { version: 0, tiles: [], players: [] },
+    [],
+  ]);
+
+  const line = await listen(connect({ origin: instance.origin, token }));
+  await expect(line.request("marbles:watch", {})).rejects.toMatchObject(refusal);
+  await me(ann);
+  // Its answer comes after any event that was sent before it.
+  await line.request("presence:active", {});
+  expect(line.heard("marbles:change")).toEqual([]);
+  line.close();
 });

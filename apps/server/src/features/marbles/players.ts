@@ -9,10 +9,13 @@ import type { Db, Tx } from "../../platform/database.ts";
 
 export type Player = Omit<MarblePlayer, "lastTickAt" | "territory"> & { lastTickAt: number };
 
+export function requirePerson({ bot }: { bot: boolean | number }): void {
+  if (bot) throw new Refusal("forbidden", "Bots cannot play.");
+}
+
 export async function newPlayer(db: Db, userId: string, now: number): Promise<Player> {
   const user = db.selectFrom("users").select("bot").where("id", "=", userId);
-  if ((await user.executeTakeFirstOrThrow()).bot)
-    throw new Refusal("forbidden", "Bots cannot play.");
+  requirePerson(await user.executeTakeFirstOrThrow());
   const empty = { marbles: 0, hatId: null, weaponId: null, clanId: null, version: 0 };
   return { ...empty, userId, lastTickAt: now, feats: { ...NO_FEATS } };
 }

@@ -8,6 +8,7 @@ import { timeoutLeft } from "@voice-chat/rules/permissions";
 import type { Db, Tx } from "../../platform/database.ts";
 import { toServer, toUser } from "../../platform/hub.ts";
 import type { Services } from "../../platform/services.ts";
+import { lockAccount } from "../accounts/users.ts";
 import { appendJoinLine } from "../messages/welcome.ts";
 import { readServer } from "../servers/read.ts";
 import { findMember } from "./members.ts";
@@ -33,13 +34,23 @@ export function announceMember({ hub, notices }: Services, member: Member): void
   notices.emit("access:change", { serverId, userId });
 }
 
+async function recount(tx: Tx, serverId: string, by: number): Promise<void> {
+  await tx
+    .updateTable("servers")
+    .set((eb) => ({ memberCount: eb("memberCount", "+", by) }))
+    .where("id", "=", serverId)
+    .execute();
+}
+
 export async function addMember(
   tx: Tx,
   serverId: string,
   userId: string,
   now: number,
 ): Promise<Admission & { member: Member }> {
-  await tx.insertInto("members").values({ serverId, userId, joinedAt: now }).execute();
+  const { searchName } = await lockAccount(tx, userId);
+  await tx.insertInto("members").values({ serverId, userId, searchName, joinedAt: now }).execute();
+  await recount(tx, serverId, 1);
   const server = await readServer(tx, serverId);
   const member = (await findMember(tx, serverId, userId))!;
   return {
@@ -79,17 +90,19 @@ export async function admit(
   };
 }
 
+/** The caller holds the server's lock. */
 export async function removeMember(
   tx: Tx,
   serverId: string,
   userId: string,
   reason: ServerPayload<"server:remove">["reason"],
 ): Promise<Announce> {
-  await tx
+  const { numDeletedRows } = await tx
     .deleteFrom("members")
     .where("serverId", "=", serverId)
     .where("userId", "=", userId)
-    .execute();
+    .executeTakeFirstOrThrow();
+  await recount(tx, serverId, -Number(numDeletedRows));
   return ({ hub, notices }) => {
     hub.dismiss(toUser(userId), toServer(serverId));
     hub.publish(toUser(userId), "server:remove", { serverId, reason });

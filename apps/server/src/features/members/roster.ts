@@ -5,36 +5,57 @@ import { expressionBuilder } from "kysely";
 
 import type { Db } from "../../platform/database.ts";
 import type { Tables } from "../../platform/tables/index.ts";
-import { nameContains } from "../accounts/search.ts";
+import type { Candidates } from "../accounts/search.ts";
+import { candidatesFor, FEW, firstShort, nameContains } from "../accounts/search.ts";
 import { PROFILE_COLUMNS, toProfile } from "../accounts/users.ts";
 import { selectMembers, toMember } from "./members.ts";
 
-const eb: ExpressionBuilder<Tables, "members"> = expressionBuilder();
+type RosterQuery = Parsed<"GET /servers/:id/members", "query">;
 
-const isOnline: ExpressionWrapper<Tables, "members", SqlBool> = eb.exists(
+const eb: ExpressionBuilder<Tables, "members" | "users"> = expressionBuilder();
+
+const isOnline: ExpressionWrapper<Tables, "members" | "users", SqlBool> = eb.exists(
   eb.selectFrom("presence").select("nodeId").whereRef("presence.userId", "=", "members.userId"),
 );
+
+function selectOnline(db: Db): Candidates {
+  return db.selectFrom("presence").select("presence.userId");
+}
+
+/** Spares a large server a walk through members of whom few match. */
+async function narrow(
+  db: Db,
+  serverId: string,
+  { q, presence }: RosterQuery,
+): Promise<Candidates | undefined> {
+  const lists = [...candidatesFor(db, { q }), ...(presence === "online" ? [selectOnline(db)] : [])];
+  if (lists.length === 0) return undefined;
+  const large = db.selectFrom("servers").select("id").where("memberCount", ">", FEW);
+  return (await large.where("id", "=", serverId).executeTakeFirst()) && firstShort(lists);
+}
 
 export async function listMembers(
   db: Db,
   serverId: string,
-  { q, ids, presence, after, limit }: Parsed<"GET /servers/:id/members", "query">,
+  wanted: RosterQuery,
 ): Promise<ListedMember[]> {
+  const { q, ids, presence, after, limit } = wanted;
+  const few = ids ?? (await narrow(db, serverId, wanted));
   let query = selectMembers(db)
     .innerJoin("users", "users.id", "members.userId")
     .select([...PROFILE_COLUMNS, isOnline.as("online")])
     .where("members.serverId", "=", serverId)
-    .orderBy("users.searchName")
-    .orderBy("users.id")
+    // An order that the roster's index gives would tempt SQLite to walk it for the few as well.
+    .orderBy(few ? "users.searchName" : "members.searchName")
+    .orderBy("members.userId")
     .limit(ids ? ids.length : limit);
-  if (q) query = query.where(nameContains(q));
-  if (ids) query = query.where("members.userId", "in", ids);
+  if (few) query = query.where("members.userId", "in", few);
+  if (q) query = query.where(nameContains("members", q));
   if (presence) query = query.where(presence === "online" ? isOnline : eb.not(isOnline));
   if (after) {
     const last = db.selectFrom("users").select(["searchName", "id"]).where("id", "=", after);
-    query = query.where((eb) =>
-      eb(eb.refTuple("users.searchName", "users.id"), ">", last.$asTuple("searchName", "id")),
-    );
+    const place = eb.refTuple(few ? "users.searchName" : "members.searchName", "members.userId");
+    query = query.where(place, ">", last.$asTuple("searchName", "id"));
   }
   const rows = await query.execute();
   return rows.map((row) => ({
@@ -44,19 +65,27 @@ export async function listMembers(
   }));
 }
 
-export function countMembers(
+export async function countMembers(
   db: Db,
   serverId: string,
 ): Promise<Reply<"GET /servers/:id/headcount">> {
-  const members = db
-    .selectFrom("members")
-    .select(({ fn }) => fn.countAll<number>().as("count"))
-    .where("serverId", "=", serverId);
-  const online = members.where("userId", "in", db.selectFrom("presence").select("presence.userId"));
-  return db
-    .selectNoFrom([
-      members.$asScalar().$notNull().as("memberCount"),
-      online.$asScalar().$notNull().as("onlineCount"),
+  const count = eb.fn.countAll<number>().as("count");
+  const members = db.selectFrom("members").select(count).where("serverId", "=", serverId);
+  const headcount = await db
+    .selectFrom("servers")
+    .select((server) => [
+      "memberCount",
+      // Starts from the smaller side: the server's members, or everyone who is online.
+      server
+        .case()
+        .when("memberCount", "<", db.selectFrom("presence").select(count))
+        .then(members.where(isOnline).$asScalar())
+        .else(members.where("userId", "in", selectOnline(db)).$asScalar())
+        .end()
+        .$notNull()
+        .as("onlineCount"),
     ])
-    .executeTakeFirstOrThrow();
+    .where("id", "=", serverId)
+    .executeTakeFirst();
+  return headcount ?? { memberCount: 0, onlineCount: 0 };
 }

@@ -32,7 +32,7 @@ async function membersNamed(db: Db, serverId: string, keys: string[]): Promise<N
     .innerJoin("members", "members.userId", "users.id")
     .select(["users.id", "users.displayName"])
     .where("members.serverId", "=", serverId)
-    .where("users.searchName", "in", keys)
+    .where("members.searchName", "in", keys)
     .orderBy("users.id")
     .execute();
 }

@@ -19,16 +19,7 @@ export function peopleRoutes(app: App): void {
     return from
       .selectFrom("servers")
       .innerJoin("users", "users.id", "servers.ownerId")
-      .select(["servers.id", "name", "iconUrl"])
-      .select((eb) =>
-        eb
-          .selectFrom("members")
-          .select(eb.fn.countAll<number>().as("count"))
-          .whereRef("members.serverId", "=", "servers.id")
-          .$asScalar()
-          .$notNull()
-          .as("memberCount"),
-      )
+      .select(["servers.id", "name", "iconUrl", "memberCount"])
       .where("discoverable", "=", 1)
       .where("servers.id", operator, id)
       .$if(config.DISCOVERY === "plan", (query) => query.where("users.plan", "=", "listed"))

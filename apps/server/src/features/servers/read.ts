@@ -9,7 +9,11 @@ import { CHANNEL_COLUMNS } from "./access.ts";
 export async function readServers(db: Db, ids: string[]): Promise<Server[]> {
   if (ids.length === 0) return [];
   // The version is read first. If a change slips in, its event has a higher one and wins.
-  const rows = await db.selectFrom("servers").selectAll().where("id", "in", ids).execute();
+  const rows = await db
+    .selectFrom("servers")
+    .select(["id", "name", "iconUrl", "ownerId", "discoverable", "version", "createdAt"])
+    .where("id", "in", ids)
+    .execute();
   const [channels, roles] = await Promise.all([
     db
       .selectFrom("channels")
@@ -22,8 +26,9 @@ export async function readServers(db: Db, ids: string[]): Promise<Server[]> {
   ]);
   const channelsOf = Map.groupBy(channels, ({ serverId }) => serverId);
   const rolesOf = Map.groupBy(roles, ({ serverId }) => serverId);
-  return rows
-    .toSorted((a, b) => ids.indexOf(a.id) - ids.indexOf(b.id))
+  const rowsOf = Map.groupBy(rows, ({ id }) => id);
+  return ids
+    .flatMap((id) => rowsOf.get(id) ?? [])
     .map((row) => ({
       ...row,
       discoverable: row.discoverable === 1,

@@ -21,9 +21,12 @@ async function fill(instance) {
   const upload = await owner.uploadFile("the plan", "plan.txt");
   const read = async (api) => [
     await api.call("GET /servers"),
-    (await api.call("GET /servers/:id/members", { params: server })).length,
+    (await api.call("GET /servers/:id/members", { params: server })).map(({ userId }) => userId),
+    await api.call("GET /servers/:id/headcount", { params: server }),
+    (await api.call("GET /people", { query: { q: "OE" } })).map(({ id }) => id),
   ];
   const before = await read(owner);
+  expect(before.at(-1)).toEqual([owner.id]);
   return async ({ origin }) => {
     expect(await read(createApi({ origin, token: owner.token }))).toEqual(before);
     expect(await (await fetch(origin + upload.url)).text()).toBe("the plan");

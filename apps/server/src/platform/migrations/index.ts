@@ -11,6 +11,8 @@ import * as calls from "./075-calls.ts";
 import * as people from "./080-people.ts";
 import * as marbles from "./090-marbles.ts";
 import * as quotes from "./095-quotes.ts";
+import * as search from "./100-search.ts";
+import * as rosters from "./110-rosters.ts";
 
 /** Run in the order of their names. A released migration is never edited or renamed. */
 export const migrations: Record<string, Migration> = {
@@ -25,4 +27,6 @@ export const migrations: Record<string, Migration> = {
   "080-people": people,
   "090-marbles": marbles,
   "095-quotes": quotes,
+  "100-search": search,
+  "110-rosters": rosters,
 };

@@ -10,6 +10,8 @@ export type ServerTables = {
     ownerId: string;
     discoverable: Generated<number>;
     version: Generated<number>;
+    /** The number of its rows in `members`. */
+    memberCount: Generated<number>;
     createdAt: number;
   };
   channels: Channel;
@@ -22,7 +24,14 @@ export type ServerTables = {
     perms: number;
     isDefault: number;
   };
-  members: { serverId: string; userId: string; roleIds: Generated<string>; joinedAt: number };
+  members: {
+    serverId: string;
+    userId: string;
+    /** A copy of the user's, so that an index holds each server's members in the order of names. */
+    searchName: string;
+    roleIds: Generated<string>;
+    joinedAt: number;
+  };
   /** Apart from `members`, so that leaving and rejoining does not end a timeout. */
   timeouts: { serverId: string; userId: string; until: number };
   bans: {

@@ -1,7 +1,7 @@
 import type { Bot } from "@voice-chat/protocol/bots";
 
 import type { Db } from "../../../platform/database.ts";
-import { nameColumns } from "../../accounts/users.ts";
+import { createUser } from "../../accounts/identity.ts";
 
 const OPEN_TO_ALL = { needsVoice: false, requiredPerm: 0 };
 
@@ -21,11 +21,7 @@ export const SUPPORT_BOT: Bot = {
 /** Its account is made when it is first needed. Repeating this changes nothing. */
 export async function ensureSupportBot(db: Db, now: number): Promise<void> {
   const { id, name } = SUPPORT_BOT;
-  await db
-    .insertInto("users")
-    .values({ id, ...nameColumns(name), bot: 1, lastActiveAt: now, createdAt: now })
-    .onConflict((conflict) => conflict.doNothing())
-    .execute();
+  await createUser(db, { id, displayName: name, bot: 1 }, now);
   await db
     .insertInto("bots")
     .values({ id })
