@@ -21,11 +21,14 @@ test("a one-use invite admits B, and tells C that it is used up", async ({ insta
   const [pageB, pageC] = await Promise.all([openAs(b, link), openAs(c, link)]);
   await expect(pageC.getByRole("heading", { name: "Raid Night" })).toBeVisible();
   await saveLooks(pageC, "invite-join");
+  // A socket that connects late would fetch the preview again, and spoil the race.
+  await pageC.route("**/invites/*", (route) => route.abort());
   await pageB.getByTestId("invite-join").dblclick();
   await expect(pageB.getByTestId(`channel-${text.id}`)).toBeVisible();
 
   await pageC.getByTestId("invite-join").click();
   await expect(pageC.getByText("Invite used up")).toBeVisible();
+  await pageC.unrouteAll();
   await pageC.reload();
   await expect(pageC.getByText("Invite used up")).toBeVisible();
   await saveLooks(pageC, "invite-used-up");

@@ -154,9 +154,8 @@ test("a group moves in and has a game night, by keyboard alone", async ({ openAs
     for (const key of ["ArrowRight", "Enter"]) await sam.key(key);
     await expect(status).toContainText("Tile taken");
     await sam.press(guest.getByTestId("marble-sheet-handle"));
-    await sam.press(named(guest, "radio", "Hats"), "Space");
-    await sam.press("Equip Bobble Hat");
-    await expect(button(guest, "Bobble Hat equipped. Take off")).toBeFocused();
+    await sam.press("Equip Slingshot");
+    await expect(button(guest, "Slingshot equipped. Take off")).toBeFocused();
     await sam.passThrough();
     await sam.key("Escape");
 

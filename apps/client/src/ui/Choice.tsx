@@ -60,5 +60,10 @@ export function Choice<Value>({
 }
 
 const styles = StyleSheet.create({
-  segment: { flexGrow: 1, paddingVertical: spacing.sm, borderRadius: radius.control },
+  segment: {
+    flexGrow: 1,
+    paddingHorizontal: spacing.sm,
+    paddingVertical: spacing.sm,
+    borderRadius: radius.control,
+  },
 });

@@ -8,10 +8,11 @@ import { toast } from "./toast";
 
 const TICK_MS = 2500;
 
-/** Copies, and says so only when it did not work. */
-export async function copyText(text: string): Promise<boolean> {
+/** Copies. It says so when that did not work, and with `done` also when it did. */
+export async function copyText(text: string, done?: string): Promise<boolean> {
   const copied = await setStringAsync(text).catch(() => false);
   if (!copied) toast("Could not copy. Select the text and copy it by hand.", "red");
+  else if (done) toast(done);
   return copied;
 }
 

@@ -1,24 +1,22 @@
-import type { UseQueryResult } from "@tanstack/react-query";
-import type { ComponentProps, ReactNode } from "react";
+import type { ReactNode } from "react";
 
 import { Card } from "./Card";
-import { ErrorNotice, Notice } from "./Notice";
-import { SkeletonRows } from "./Skeleton";
+import { Fetched, type FetchedProps } from "./Fetched";
+import { ShowMore } from "./ShowMore";
 
-type Props<Item> = {
-  list: Pick<UseQueryResult<Item[]>, "data" | "error"> & { refetch: () => unknown };
-  /** The title of the error state. */
-  failed: string;
-  empty?: ComponentProps<typeof Notice>;
-  title?: string;
-  renderRow: (item: Item) => ReactNode;
-};
+type Props<Item> = FetchedProps<Item> & { title?: string; renderRow: (item: Item) => ReactNode };
 
-/** A card of rows fetched on demand, with its loading, error and empty states. */
-export function FetchedList<Item>(props: Props<Item>): ReactNode {
-  const { list, failed, empty, title, renderRow } = props;
-  if (list.data?.length) return <Card title={title}>{list.data.map(renderRow)}</Card>;
-  if (list.data) return empty && <Notice {...empty} />;
-  if (list.error) return <ErrorNotice title={failed} error={list.error} onRetry={list.refetch} />;
-  return <SkeletonRows count={3} />;
+/** A card of rows fetched on demand. A paged list ends in a button for more. */
+export function FetchedList<Item>({ title, renderRow, ...fetched }: Props<Item>): ReactNode {
+  const { list } = fetched;
+  return (
+    <Fetched {...fetched}>
+      {(items) => (
+        <>
+          <Card title={title}>{items.map(renderRow)}</Card>
+          {"hasNextPage" in list && <ShowMore list={list} />}
+        </>
+      )}
+    </Fetched>
+  );
 }

@@ -13,11 +13,13 @@ import { type Point, pointOf, Touchable } from "./Touchable";
 import { useControlHeight, useLayout } from "./useLayout";
 import { webProps } from "./webProps";
 
+/** The point from `Touchable`'s `onMenu`, or the event from `onPress`. */
+export type MenuAnchor = Point | GestureResponderEvent;
+
 type Menu = {
   /** The heading on a phone, and the accessible name. */
   title: string;
-  /** The point from `Touchable`'s `onMenu`, or the event from `onPress`. */
-  at: Point | GestureResponderEvent;
+  at: MenuAnchor;
   /** `MenuItem`s and `MenuDivider`s, or components that render them. Destructive ones go last. */
   content: ReactNode;
   /** On a phone, a grid that points at what was held, in place of the sheet. */

@@ -3,9 +3,9 @@ import type { ReactNode } from "react";
 import { type Glyph, Icon } from "./Icon";
 import { Text } from "./Text";
 import { themedStyles } from "./theme";
-import { radius, spacing, withAlpha } from "./tokens";
+import { control, radius, spacing, withAlpha } from "./tokens";
 import { Touchable, type TouchableProps } from "./Touchable";
-import { useLayout } from "./useLayout";
+import { useThumbs } from "./useLayout";
 import { webProps } from "./webProps";
 
 type Props = TouchableProps & {
@@ -30,14 +30,14 @@ export function NavRow({
   ...props
 }: Props): ReactNode {
   const styles = useStyles();
-  const phone = useLayout() === "phone";
+  const thumbs = useThumbs();
   return (
     <Touchable
       focusRing="inside"
       feedback={current ? "none" : "wash"}
       {...webProps({ "aria-current": current ? "page" : undefined })}
       {...props}
-      style={[styles.row, phone && styles.phoneRow, current && styles.current, style]}
+      style={[styles.row, thumbs && styles.tall, current && styles.current, style]}
     >
       {leading}
       {icon && <Icon icon={icon} tone={current ? "blue" : "muted"} />}
@@ -65,7 +65,7 @@ const useStyles = themedStyles((colors) => ({
     borderColor: "transparent",
     borderRadius: radius.control,
   },
-  phoneRow: { minHeight: 44 },
+  tall: { minHeight: control.touch },
   current: { backgroundColor: colors.selected, borderColor: withAlpha(colors.blue.fill, 0.7) },
   label: { flex: 1 },
 }));

@@ -33,6 +33,8 @@ export type SheetProps = {
   width?: number;
   /** False for content that scrolls and pads by itself, such as a list. */
   scroll?: boolean;
+  /** For a `List`, which needs a height to fill. It is less in a low window. */
+  height?: number;
 };
 
 /** The drawing of a sheet. Features use `Sheet`, which also lets menus and toasts show over it. */
@@ -42,7 +44,8 @@ export function SheetFrame({
   children,
   footer,
   width = 460,
-  scroll = true,
+  height,
+  scroll = !height,
   above,
 }: SheetProps & { above?: ReactNode }): ReactNode {
   const styles = useStyles();
@@ -51,6 +54,8 @@ export function SheetFrame({
   const entrance = useEntrance();
   const panel = useInitialFocus();
   const [drag] = useState(() => new Animated.Value(0));
+  const [room, setRoom] = useState(Infinity);
+  const [needed, setNeeded] = useState(0);
 
   const pan = PanResponder.create({
     onMoveShouldSetPanResponder: (_, { dy }) => dy > spacing.xs,
@@ -98,13 +103,29 @@ export function SheetFrame({
             </View>
           </View>
           {scroll ? (
-            <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+            <ScrollView
+              keyboardShouldPersistTaps="handled"
+              contentContainerStyle={[styles.content, !!footer && styles.overFooter]}
+              onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}
+              onContentSizeChange={(_, length) => setNeeded(length)}
+            >
               {children}
             </ScrollView>
+          ) : height ? (
+            <View style={[styles.box, { height }]}>{children}</View>
           ) : (
             children
           )}
-          {footer && <View style={phone ? styles.phoneFooter : styles.wideFooter}>{footer}</View>}
+          {footer && (
+            <View
+              style={[
+                phone ? styles.phoneFooter : styles.wideFooter,
+                needed > room + 1 && styles.overContent,
+              ]}
+            >
+              {footer}
+            </View>
+          )}
         </Animated.View>
       </KeyboardAvoidingView>
       {above}
@@ -112,7 +133,13 @@ export function SheetFrame({
   );
 }
 
-const footer = { gap: spacing.sm, padding: spacing.lg, paddingTop: 0 };
+const footer = {
+  gap: spacing.sm,
+  padding: spacing.lg,
+  paddingTop: spacing.sm,
+  borderTopWidth: 1,
+  borderColor: "transparent",
+};
 
 const useStyles = themedStyles((colors) => ({
   window: { flex: 1 },
@@ -139,6 +166,9 @@ const useStyles = themedStyles((colors) => ({
   header: { flexDirection: "row", alignItems: "center", padding: spacing.sm },
   title: { flex: 1, minWidth: 0, paddingLeft: spacing.sm },
   content: { gap: spacing.lg, padding: spacing.lg, paddingTop: spacing.xs },
+  overFooter: { paddingBottom: spacing.sm },
+  box: { flexShrink: 1 },
+  overContent: { borderColor: colors.border },
   phoneFooter: { ...footer, flexDirection: "column-reverse" },
   wideFooter: { ...footer, flexDirection: "row", justifyContent: "flex-end" },
 }));

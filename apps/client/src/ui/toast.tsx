@@ -21,7 +21,9 @@ const ICONS = {
   red: WarningCircleIcon,
 };
 
-const useToast = create<{ current?: { message: string; tone: Hue } }>(() => ({}));
+const useToast = create<{ current?: { message: string; tone: Hue }; lowered: number }>(() => ({
+  lowered: 0,
+}));
 let timer: ReturnType<typeof setTimeout> | undefined;
 
 /** A short notice at the top of the window. It stays long enough to be read. */
@@ -40,10 +42,15 @@ export function toastError(error: unknown): void {
   toast(error instanceof Error ? error.message : "Something went wrong.", "red");
 }
 
+/** Moves toasts down by this much, for as long as something else stands in their place. */
+export function lowerToasts(lowered: number): void {
+  useToast.setState({ lowered });
+}
+
 export function ToastHost(): ReactNode {
   const styles = useStyles();
-  const current = useToast((state) => state.current);
-  const top = useSafeAreaInsets().top + spacing.lg;
+  const { current, lowered } = useToast();
+  const top = useSafeAreaInsets().top + spacing.lg + lowered;
   return (
     <View aria-live="polite" style={[styles.host, { top }]}>
       {current && (

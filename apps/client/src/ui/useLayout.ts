@@ -1,5 +1,5 @@
 import { useSyncExternalStore } from "react";
-import { Dimensions } from "react-native";
+import { Dimensions, Platform } from "react-native";
 
 import { breakpoint, control } from "./tokens";
 
@@ -24,7 +24,14 @@ export function useLayout(): Layout {
 
 export type ControlSize = "compact" | "normal";
 
-/** On a phone every control is large enough for a thumb. */
+const TOUCH_SCREEN = Platform.OS !== "web" || matchMedia("(pointer: coarse)").matches;
+
+/** True on a phone, and on a tablet of any width. */
+export function useThumbs(): boolean {
+  return useLayout() === "phone" || TOUCH_SCREEN;
+}
+
+/** Where thumbs press them, controls are large enough for one. */
 export function useControlHeight(size: ControlSize = "normal"): number {
-  return useLayout() === "phone" ? control.touch : control[size];
+  return useThumbs() ? control.touch : control[size];
 }

@@ -64,7 +64,13 @@ export function BotSheet({ bot, onClose }: { bot?: Bot; onClose: () => void }): 
         url={picture.value}
         onChange={picture.onChange}
       />
-      <FormField control={control} name="name" label="Bot name" autoFocus={!bot} />
+      <FormField
+        control={control}
+        name="name"
+        label="Bot name"
+        autoFocus={!bot}
+        onSubmitEditing={() => submit()}
+      />
       {list.fields.map(({ id }, index) => (
         <CommandFields
           key={id}

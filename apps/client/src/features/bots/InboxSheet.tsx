@@ -10,7 +10,6 @@ import { refetchRoute, usePagedQuery } from "@/platform/queries";
 import { Button } from "@/ui/Button";
 import { FetchedList } from "@/ui/FetchedList";
 import { Sheet } from "@/ui/Sheet";
-import { ShowMore } from "@/ui/ShowMore";
 import { HStack, VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 import { toastError } from "@/ui/toast";
@@ -31,7 +30,6 @@ export function InboxSheet({ bot, onClose }: Props): ReactNode {
           <QuestionRow key={question.id} bot={bot} question={question} onClose={onClose} />
         )}
       />
-      <ShowMore list={inbox} />
     </Sheet>
   );
 }

@@ -18,7 +18,7 @@ import { IconButton } from "@/ui/IconButton";
 import { MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
 import { PageIntro } from "@/ui/PageIntro";
 import { openSheet } from "@/ui/Sheet";
-import { toast, toastError } from "@/ui/toast";
+import { toastError } from "@/ui/toast";
 
 import { BotRow } from "./BotRow";
 import { BotSheet } from "./BotSheet";
@@ -90,7 +90,7 @@ function BotMenu({ bot }: { bot: Bot }): ReactNode {
       <MenuItem
         label="Copy bot ID"
         icon={CopyIcon}
-        onPress={async () => (await copyText(bot.id)) && toast("Bot ID copied")}
+        onPress={() => copyText(bot.id, "Bot ID copied")}
       />
       <MenuItem
         label="New token"

@@ -13,8 +13,8 @@ import { channelPath } from "@/features/navigation/navigate";
 import { usePermissions } from "@/features/servers/permissions";
 import { useServer } from "@/features/servers/servers";
 import { copyText } from "@/ui/CopyButton";
-import { MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
-import { toast, toastError } from "@/ui/toast";
+import { type MenuAnchor, MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
+import { toastError } from "@/ui/toast";
 
 import { askToDeleteChannel, moverOf } from "./actions";
 import { channelLabel, inviteLabel } from "./channelLook";
@@ -25,7 +25,7 @@ const MOVES = [
   { step: 1, label: "Move down", icon: ArrowDownIcon },
 ] as const;
 
-export function openChannelMenu(channel: Channel, at: Parameters<typeof openMenu>[0]["at"]): void {
+export function openChannelMenu(channel: Channel, at: MenuAnchor): void {
   openMenu({ title: channelLabel(channel), at, content: <ChannelMenu channel={channel} /> });
 }
 
@@ -47,9 +47,7 @@ function ChannelMenu({ channel }: { channel: Channel }): ReactNode {
       <MenuItem
         label="Copy link for members"
         icon={LinkIcon}
-        onPress={async () =>
-          (await copyText(origin + channelPath(channel))) && toast("Link copied")
-        }
+        onPress={() => copyText(origin + channelPath(channel), "Link copied")}
       />
       {can("manage_channels") && (
         <>

@@ -2,8 +2,8 @@ import type { Dm } from "@voice-chat/protocol/dms";
 import { LockKeyIcon } from "phosphor-react-native/src/icons/LockKey";
 import { NotePencilIcon } from "phosphor-react-native/src/icons/NotePencil";
 import { UsersThreeIcon } from "phosphor-react-native/src/icons/UsersThree";
-import type { ReactNode } from "react";
-import { FlatList, StyleSheet } from "react-native";
+import type { ReactElement, ReactNode } from "react";
+import { ScrollView, StyleSheet } from "react-native";
 
 import { useReadMarks } from "@/features/messages/state/readMarks";
 import { AlertBadge, useIsUnread } from "@/features/messages/UnreadMarks";
@@ -14,6 +14,7 @@ import { Badge } from "@/ui/Badge";
 import { Button } from "@/ui/Button";
 import { Icon } from "@/ui/Icon";
 import { IconButton } from "@/ui/IconButton";
+import { List } from "@/ui/List";
 import { NavRow } from "@/ui/NavRow";
 import { SkeletonRows } from "@/ui/Skeleton";
 import { VStack } from "@/ui/Stack";
@@ -45,8 +46,13 @@ function DmRow({ dm, current }: { dm: Dm; current: boolean }): ReactNode {
   );
 }
 
+type Props = {
+  /** Under the conversations, or in place of the note that there are none. */
+  welcome?: ReactElement;
+};
+
 /** The user's conversations, latest first. One that someone else opened shows from its first line. */
-export function DmList(): ReactNode {
+export function DmList({ welcome }: Props): ReactNode {
   const { loaded, byId } = useDms();
   const { dmId } = usePlace();
   const myId = useMyId();
@@ -59,7 +65,9 @@ export function DmList(): ReactNode {
   return (
     <>
       <NewDeviceBanner />
-      {dms.length === 0 ? (
+      {dms.length === 0 && welcome ? (
+        <ScrollView contentContainerStyle={styles.fill}>{welcome}</ScrollView>
+      ) : dms.length === 0 ? (
         <VStack gap="md" padding="lg" align="flex-start">
           <Text variant="small" tone="muted">
             No conversations yet. Messages between two people are end-to-end encrypted.
@@ -67,10 +75,11 @@ export function DmList(): ReactNode {
           <Button label="Message someone" icon={NotePencilIcon} onPress={startDm} />
         </VStack>
       ) : (
-        <FlatList
+        <List
           data={dms}
           extraData={dmId}
-          initialNumToRender={20}
+          keyExtractor={({ id }) => id}
+          ListFooterComponent={welcome}
           contentContainerStyle={styles.list}
           renderItem={({ item }) => <DmRow dm={item} current={item.id === dmId} />}
         />
@@ -97,6 +106,7 @@ export function DmsBadge(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  list: { gap: spacing.xxs, padding: spacing.sm },
-  row: { paddingVertical: 6 },
+  fill: { flexGrow: 1 },
+  list: { padding: spacing.sm },
+  row: { marginBottom: spacing.xxs, paddingVertical: 6 },
 });

@@ -14,14 +14,15 @@ import { events } from "@/platform/events";
 import { Button } from "@/ui/Button";
 import { Row } from "@/ui/Card";
 import { confirm } from "@/ui/confirm";
+import { Fetched } from "@/ui/Fetched";
 import { IconButton } from "@/ui/IconButton";
 import { List } from "@/ui/List";
-import { ErrorNotice, Notice } from "@/ui/Notice";
+import { PageIntro } from "@/ui/PageIntro";
+import { PAGE_COLUMN } from "@/ui/Screen";
 import { openSheet } from "@/ui/Sheet";
-import { SkeletonRows } from "@/ui/Skeleton";
-import { HStack, VStack } from "@/ui/Stack";
-import { Text } from "@/ui/Text";
+import { VStack } from "@/ui/Stack";
 import { toastError } from "@/ui/toast";
+import { spacing } from "@/ui/tokens";
 
 import { useCustomEmoji } from "./customEmoji";
 import { Emoji } from "./Emoji";
@@ -51,50 +52,47 @@ async function remove({ id, serverId, name }: CustomEmoji): Promise<void> {
 }
 
 export function EmojiSettings({ server }: { server: Server }): ReactNode {
-  const { data, error, refetch } = useCustomEmoji(server.id);
+  const emoji = useCustomEmoji(server.id);
+  const count = emoji.data?.length;
   return (
     <VStack grow style={styles.page}>
-      <HStack gap="lg" padding="lg">
-        <VStack grow>
-          <Text weight="semibold">{data?.length ? `${data.length} emoji` : "Custom emoji"}</Text>
-          <Text variant="small" tone="muted">
-            {SIZE_RULE}. Add as many as you like.
-          </Text>
-        </VStack>
+      <PageIntro text={`${count ? `${count} so far. ` : ""}Add as many as you like: ${SIZE_RULE}.`}>
         <Button
           label="Add emoji"
           icon={PlusIcon}
           variant="filled"
           onPress={() => void add(server.id).catch(toastError)}
         />
-      </HStack>
-      {data?.length ? (
-        <List
-          data={data}
-          keyExtractor={({ id }) => id}
-          renderItem={({ item }) => (
-            <Row title={`:${item.name}:`} leading={<Emoji text="" url={item.url} size={32} />}>
-              <IconButton
-                icon={TrashIcon}
-                label={`Delete :${item.name}:`}
-                onPress={() => void remove(item).catch(toastError)}
-              />
-            </Row>
-          )}
-        />
-      ) : data ? (
-        <Notice
-          icon={SmileyIcon}
-          title="No emoji yet"
-          hint="Everyone here can use the ones you add, in messages and reactions."
-        />
-      ) : error ? (
-        <ErrorNotice title="Couldn't load emoji" error={error} onRetry={refetch} />
-      ) : (
-        <SkeletonRows />
-      )}
+      </PageIntro>
+      <Fetched
+        list={emoji}
+        failed="Emoji did not load"
+        empty={{
+          icon: SmileyIcon,
+          title: "No emoji yet",
+          hint: "Everyone here can use the ones you add, in messages and reactions.",
+        }}
+      >
+        {(all) => (
+          <List
+            data={all}
+            keyExtractor={({ id }) => id}
+            renderItem={({ item }) => (
+              <Row title={`:${item.name}:`} leading={<Emoji text="" url={item.url} size={32} />}>
+                <IconButton
+                  icon={TrashIcon}
+                  label={`Delete :${item.name}:`}
+                  onPress={() => void remove(item).catch(toastError)}
+                />
+              </Row>
+            )}
+          />
+        )}
+      </Fetched>
     </VStack>
   );
 }
 
-const styles = StyleSheet.create({ page: { alignSelf: "center", width: "100%", maxWidth: 720 } });
+const styles = StyleSheet.create({
+  page: { ...PAGE_COLUMN, gap: spacing.lg, paddingTop: spacing.xl },
+});

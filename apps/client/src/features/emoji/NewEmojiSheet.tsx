@@ -44,7 +44,8 @@ export function NewEmojiSheet({ serverId, file, onClose }: Props): ReactNode {
     },
     onSuccess: onClose,
   });
-  const submit = (): void => void handleSubmit(({ name }) => adding.mutate(name))();
+  const submit = (): void =>
+    void handleSubmit(({ name }) => adding.isPending || adding.mutate(name))();
 
   return (
     <Sheet

@@ -1,5 +1,3 @@
-import { View } from "react-native";
-
 import { lazyPane } from "@/ui/lazyPane";
 import { openSheet, Sheet } from "@/ui/Sheet";
 
@@ -10,17 +8,15 @@ const SIZE = { width: 440, height: 400 };
 /** Opens the picker. `onPick` gets the character, or `:name:` for one of the server's own. */
 export function pickEmoji(serverId: string | null, onPick: (emoji: string) => void): void {
   openSheet((close) => (
-    <Sheet title="Emoji" width={SIZE.width} scroll={false} onClose={close}>
-      <View style={{ height: SIZE.height, flexShrink: 1 }}>
-        <EmojiPicker
-          serverId={serverId}
-          dialogWidth={SIZE.width}
-          onPick={(emoji) => {
-            close();
-            onPick(emoji);
-          }}
-        />
-      </View>
+    <Sheet title="Emoji" {...SIZE} onClose={close}>
+      <EmojiPicker
+        serverId={serverId}
+        dialogWidth={SIZE.width}
+        onPick={(emoji) => {
+          close();
+          onPick(emoji);
+        }}
+      />
     </Sheet>
   ));
 }

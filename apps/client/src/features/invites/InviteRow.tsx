@@ -5,6 +5,7 @@ import { CopyIcon } from "phosphor-react-native/src/icons/Copy";
 import { ProhibitIcon } from "phosphor-react-native/src/icons/Prohibit";
 import { UsersIcon } from "phosphor-react-native/src/icons/Users";
 import type { ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
 import { useProfile } from "@/features/accounts/profiles";
 import { channelLabel } from "@/features/channels/channelLook";
@@ -18,7 +19,7 @@ import { IconButton } from "@/ui/IconButton";
 import { openSheet } from "@/ui/Sheet";
 import { HStack, VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
-import { toast, toastError } from "@/ui/toast";
+import { toastError } from "@/ui/toast";
 
 import { InviteUsesSheet } from "./InviteUsesSheet";
 import { describeExpiry, describeUses } from "./terms";
@@ -57,8 +58,8 @@ export function InviteRow({ invite, origin, now }: Props): ReactNode {
   ];
 
   return (
-    <HStack padding="lg" gap="sm" testID={`invite-${code}`}>
-      <VStack grow gap="xxs">
+    <HStack padding="lg" gap="sm" justify="flex-end" wrap testID={`invite-${code}`}>
+      <VStack gap="xxs" style={styles.words}>
         <HStack gap="sm" wrap>
           <Text weight="semibold" tone={valid ? "default" : "muted"} selectable>
             {code}
@@ -84,9 +85,7 @@ export function InviteRow({ invite, origin, now }: Props): ReactNode {
             <IconButton
               icon={CopyIcon}
               label="Copy link"
-              onPress={async () =>
-                (await copyText(inviteUrl(origin, code))) && toast("Link copied")
-              }
+              onPress={() => copyText(inviteUrl(origin, code), "Link copied")}
             />
             <IconButton
               icon={ProhibitIcon}
@@ -100,3 +99,6 @@ export function InviteRow({ invite, origin, now }: Props): ReactNode {
     </HStack>
   );
 }
+
+// On a narrow phone the buttons go under the words.
+const styles = StyleSheet.create({ words: { flexGrow: 1, flexBasis: 160 } });

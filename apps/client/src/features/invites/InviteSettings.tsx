@@ -8,11 +8,8 @@ import { useServerNow } from "@/platform/connectionState";
 import { events } from "@/platform/events";
 import { refetchRoute, usePagedQuery } from "@/platform/queries";
 import { Button } from "@/ui/Button";
-import { Card } from "@/ui/Card";
-import { ErrorNotice, Notice } from "@/ui/Notice";
+import { FetchedList } from "@/ui/FetchedList";
 import { PageIntro } from "@/ui/PageIntro";
-import { ShowMore } from "@/ui/ShowMore";
-import { SkeletonRows } from "@/ui/Skeleton";
 
 import { InviteRow } from "./InviteRow";
 import { openInviteSheet } from "./InviteSheet";
@@ -51,25 +48,19 @@ export function InviteSettings({ server }: { server: Server }): ReactNode {
         />
       </PageIntro>
       <MembersCanInvite serverId={server.id} />
-      {invites.isPending && <SkeletonRows count={3} />}
-      {invites.isLoadingError && (
-        <ErrorNotice title="Invites did not load" error={invites.error} onRetry={invites.refetch} />
-      )}
-      {invites.data?.length === 0 && (
-        <Notice
-          icon={LinkIcon}
-          title="No invites yet"
-          hint="Invite people, and the link shows here."
-        />
-      )}
-      {!!invites.data?.length && (
-        <Card title="Links">
-          {invites.data.map((invite) => (
-            <InviteRow key={invite.code} invite={invite} origin={origin} now={now} />
-          ))}
-        </Card>
-      )}
-      <ShowMore list={invites} />
+      <FetchedList
+        list={invites}
+        title="Links"
+        failed="Invites did not load"
+        empty={{
+          icon: LinkIcon,
+          title: "No invites yet",
+          hint: "Invite people, and the link shows here.",
+        }}
+        renderRow={(invite) => (
+          <InviteRow key={invite.code} invite={invite} origin={origin} now={now} />
+        )}
+      />
     </>
   );
 }

@@ -2,13 +2,14 @@ import type { MarblePlayer } from "@voice-chat/protocol/marbles";
 import { WifiSlashIcon } from "phosphor-react-native/src/icons/WifiSlash";
 import type { ReactNode } from "react";
 import { useEffect, useRef, useState } from "react";
-import { View } from "react-native";
+import { Platform, View } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
 import { useConnection } from "@/platform/connectionState";
 import { ErrorNotice, Notice } from "@/ui/Notice";
 import { themedStyles } from "@/ui/theme";
 import { spacing } from "@/ui/tokens";
+import { usePageTitle } from "@/ui/usePageTitle";
 
 import { MapButtons } from "./hud/MapButtons";
 import { MiniBoard } from "./hud/MiniBoard";
@@ -34,6 +35,10 @@ function Board({ me }: { me: MarblePlayer }): ReactNode {
     if (hasLand) findOwnTile();
   }, [hasLand]);
   useGameNews();
+  // The game's keys work only while the map has the focus.
+  useEffect(() => {
+    if (Platform.OS === "web") mapRef.current?.focus();
+  }, []);
 
   return (
     <>
@@ -71,6 +76,7 @@ function Waiting(): ReactNode {
 
 export function GameScreen(): ReactNode {
   useGameSession();
+  usePageTitle("Marbles");
   const me = useGame((game) => game.me);
   return (
     <GestureHandlerRootView style={useStyles().screen}>

@@ -11,7 +11,7 @@ import { useNameColor } from "@/features/roles/nameColor";
 import { Avatar } from "@/ui/Avatar";
 import { Badge } from "@/ui/Badge";
 import { Icon } from "@/ui/Icon";
-import { openMenu } from "@/ui/Menu";
+import { type MenuAnchor, openMenu } from "@/ui/Menu";
 import { HStack, VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 import { control, radius, spacing } from "@/ui/tokens";
@@ -36,7 +36,7 @@ export function MemberRow({ server, member, tag, onChoose }: Props): ReactNode {
   const nameColor = useNameColor(role);
   const timedOut = useTimedOut(member);
 
-  function showMenu(at: Parameters<typeof openMenu>[0]["at"]): void {
+  function showMenu(at: MenuAnchor): void {
     const content = <MemberMenu userId={userId} serverId={server.id} />;
     openMenu({ title: user.displayName, at, content });
   }

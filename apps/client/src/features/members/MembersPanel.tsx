@@ -1,6 +1,7 @@
 import type { Server } from "@voice-chat/protocol/servers";
+import { usePathname } from "expo-router";
 import { UsersIcon } from "phosphor-react-native/src/icons/Users";
-import type { ReactNode } from "react";
+import { type ReactNode, useEffect, useState } from "react";
 import { View } from "react-native";
 import { z } from "zod";
 
@@ -8,7 +9,7 @@ import { openPane, serverSettingsPath } from "@/features/navigation/navigate";
 import { createPreferences } from "@/platform/storage";
 import { IconButton } from "@/ui/IconButton";
 import { lazyPane } from "@/ui/lazyPane";
-import { Sheet } from "@/ui/Sheet";
+import { openSheet, Sheet } from "@/ui/Sheet";
 import { themedStyles } from "@/ui/theme";
 import { useLayout } from "@/ui/useLayout";
 
@@ -23,19 +24,22 @@ const usePanelOpen = createPreferences("memberPanel", z.object({ open: z.boolean
 type Props = { server: Server };
 
 export function MembersButton({ server }: Props): ReactNode {
-  const wide = useLayout() === "wide";
+  const layout = useLayout();
+  const wide = layout === "wide";
   const open = usePanelOpen((state) => state.open);
+  const show = {
+    wide: () => usePanelOpen.setState({ open: !open }),
+    medium: () =>
+      openSheet((close) => <MembersSheet title="Members" server={server} onClose={close} />),
+    phone: () => openPane(serverSettingsPath(server.id, "members")),
+  };
   return (
     <IconButton
       icon={UsersIcon}
       label="Members"
       aria-expanded={wide ? open : undefined}
       tone={wide && open ? "blue" : undefined}
-      onPress={() =>
-        wide
-          ? usePanelOpen.setState({ open: !open })
-          : openPane(serverSettingsPath(server.id, "members"))
-      }
+      onPress={show[layout]}
     />
   );
 }
@@ -56,17 +60,19 @@ export function MembersPanel({ server }: Props): ReactNode {
 type SheetProps = MemberListProps & { title: string; onClose: () => void };
 
 export function MembersSheet({ title, onClose, ...list }: SheetProps): ReactNode {
-  const styles = useStyles();
+  // A member's menu can lead to their profile or a DM, which the sheet must not cover.
+  const pathname = usePathname();
+  const [openedAt] = useState(pathname);
+  useEffect(() => {
+    if (pathname !== openedAt) onClose();
+  }, [pathname, openedAt, onClose]);
   return (
-    <Sheet title={title} onClose={onClose} scroll={false}>
-      <View style={styles.inSheet}>
-        <MemberList {...list} />
-      </View>
+    <Sheet title={title} height={440} onClose={onClose}>
+      <MemberList {...list} />
     </Sheet>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
   panel: { width: 240, borderLeftWidth: 1, borderColor: colors.border },
-  inSheet: { height: 440, flexShrink: 1 },
 }));

@@ -11,6 +11,7 @@ import { HStack, VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 import { themedStyles } from "@/ui/theme";
 import { spacing } from "@/ui/tokens";
+import { useLayout } from "@/ui/useLayout";
 
 import { AuthorAvatar, Byline } from "./list/Author";
 import { MessageContent } from "./list/MessageContent";
@@ -21,6 +22,8 @@ export function ThreadParent({ thread }: { thread: Channel }): ReactNode {
   const styles = useStyles();
   const { data: message, error } = useThreadParent(thread);
   const channel = useChannel(thread.serverId, thread.parentChannelId);
+  // There the header's Back leads to the channel.
+  const phone = useLayout() === "phone";
   return (
     <View role="region" aria-label="Thread started from" style={styles.parent}>
       <ScrollView tabIndex={0} style={styles.message}>
@@ -40,7 +43,7 @@ export function ThreadParent({ thread }: { thread: Channel }): ReactNode {
           <SkeletonRows count={1} avatar={40} />
         )}
       </ScrollView>
-      {channel && (
+      {channel && !phone && (
         <Button
           icon={ArrowLeftIcon}
           label={`#${channel.name}`}

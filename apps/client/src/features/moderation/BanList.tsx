@@ -11,7 +11,6 @@ import { Avatar } from "@/ui/Avatar";
 import { Button } from "@/ui/Button";
 import { Row } from "@/ui/Card";
 import { FetchedList } from "@/ui/FetchedList";
-import { ShowMore } from "@/ui/ShowMore";
 import { toastError } from "@/ui/toast";
 
 import { moderate } from "./actions";
@@ -21,19 +20,16 @@ export function BanList({ server }: { server: Server }): ReactNode {
     after: last.userId,
   }));
   return (
-    <>
-      <FetchedList
-        list={bans}
-        failed="Bans did not load"
-        empty={{
-          icon: ProhibitIcon,
-          title: "Nobody is banned",
-          hint: "Ban someone from their menu, or with /ban.",
-        }}
-        renderRow={(ban) => <BanRow key={ban.userId} ban={ban} />}
-      />
-      <ShowMore list={bans} />
-    </>
+    <FetchedList
+      list={bans}
+      failed="Bans did not load"
+      empty={{
+        icon: ProhibitIcon,
+        title: "Nobody is banned",
+        hint: "Ban someone from their menu, or with /ban.",
+      }}
+      renderRow={(ban) => <BanRow key={ban.userId} ban={ban} />}
+    />
   );
 }
 

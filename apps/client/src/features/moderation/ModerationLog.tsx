@@ -10,26 +10,22 @@ import { usePagedQuery } from "@/platform/queries";
 import { Avatar } from "@/ui/Avatar";
 import { Row } from "@/ui/Card";
 import { FetchedList } from "@/ui/FetchedList";
-import { ShowMore } from "@/ui/ShowMore";
 
 export function ModerationLog({ server }: { server: Server }): ReactNode {
   const log = usePagedQuery("GET /servers/:id/mod-log", { params: { id: server.id } }, (last) => ({
     before: last.id,
   }));
   return (
-    <>
-      <FetchedList
-        list={log}
-        failed="The log did not load"
-        empty={{
-          icon: ScrollIcon,
-          title: "Nothing has happened yet",
-          hint: "Timeouts, kicks and bans are listed here.",
-        }}
-        renderRow={(entry) => <LogRow key={entry.id} entry={entry} />}
-      />
-      <ShowMore list={log} />
-    </>
+    <FetchedList
+      list={log}
+      failed="The log did not load"
+      empty={{
+        icon: ScrollIcon,
+        title: "Nothing has happened yet",
+        hint: "Timeouts, kicks and bans are listed here.",
+      }}
+      renderRow={(entry) => <LogRow key={entry.id} entry={entry} />}
+    />
   );
 }
 

@@ -25,8 +25,7 @@ export function HomeScreen(): ReactNode {
   if (phone) {
     return (
       <BesideRail>
-        <HomeSidebar />
-        {empty && <Welcome />}
+        <HomeSidebar welcome={empty ? <Welcome /> : undefined} />
       </BesideRail>
     );
   }

@@ -1,15 +1,15 @@
-import type { ReactNode } from "react";
+import type { ComponentProps, ReactNode } from "react";
 
 import { DmList, NewDmButtons } from "@/features/dms/DmList";
 import { PermissionOffer } from "@/features/notifications/PermissionOffer";
 import { Header } from "@/ui/Screen";
 
-export function HomeSidebar(): ReactNode {
+export function HomeSidebar(list: ComponentProps<typeof DmList>): ReactNode {
   return (
     <>
       <Header title="Messages" actions={<NewDmButtons />} />
       <PermissionOffer />
-      <DmList />
+      <DmList {...list} />
     </>
   );
 }

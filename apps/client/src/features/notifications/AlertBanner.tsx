@@ -10,6 +10,7 @@ import { IconButton } from "@/ui/IconButton";
 import { VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 import { themedStyles } from "@/ui/theme";
+import { lowerToasts } from "@/ui/toast";
 import { FLOATING_SHADOW, radius, spacing } from "@/ui/tokens";
 import { Touchable } from "@/ui/Touchable";
 import { useEntrance } from "@/ui/useEntrance";
@@ -32,13 +33,18 @@ export function AlertBanner({ alert: { title, text, target } }: { alert: Alert }
     return () => clearTimeout(timer);
   }, [title, text]);
 
+  useEffect(() => () => lowerToasts(0), []);
+
   function open(): void {
     hideBanner();
     tapAlert(target);
   }
 
   return (
-    <View style={[styles.host, { top }]}>
+    <View
+      style={[styles.host, { top }]}
+      onLayout={({ nativeEvent }) => lowerToasts(nativeEvent.layout.height)}
+    >
       <Animated.View role="alert" testID="alert-banner" style={[styles.card, { opacity }]}>
         <Touchable focusRing="inside" onPress={open} style={styles.body}>
           <Icon icon={BellIcon} tone="blue" weight="fill" />

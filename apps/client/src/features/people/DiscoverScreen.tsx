@@ -11,43 +11,28 @@ import { events } from "@/platform/events";
 import { usePagedQuery } from "@/platform/queries";
 import { Avatar } from "@/ui/Avatar";
 import { Button } from "@/ui/Button";
-import { Card, Row } from "@/ui/Card";
+import { Row } from "@/ui/Card";
 import { countOf } from "@/ui/countOf";
-import { ErrorNotice, Notice } from "@/ui/Notice";
+import { FetchedList } from "@/ui/FetchedList";
 import { Screen } from "@/ui/Screen";
-import { ShowMore } from "@/ui/ShowMore";
-import { SkeletonRows } from "@/ui/Skeleton";
 import { toastError } from "@/ui/toast";
 
 export function DiscoverScreen(): ReactNode {
   const listings = usePagedQuery("GET /listings", {}, (last) => ({ after: last.id }));
   return (
     <Screen title="Discover servers" back="/" scroll>
-      {listings.isPending && <SkeletonRows count={4} />}
-      {listings.isLoadingError && (
-        <ErrorNotice
-          title="Servers did not load"
-          error={listings.error}
-          onRetry={listings.refetch}
-        />
-      )}
-      {listings.data?.length === 0 && (
-        <Notice
-          icon={CompassIcon}
-          title="No servers are listed yet"
-          hint="Start your own, or ask a friend for a link."
-        >
-          <AddServerButtons main />
-        </Notice>
-      )}
-      {!!listings.data?.length && (
-        <Card title="Open to everyone">
-          {listings.data.map((listing) => (
-            <ListingRow key={listing.id} listing={listing} />
-          ))}
-        </Card>
-      )}
-      <ShowMore list={listings} />
+      <FetchedList
+        list={listings}
+        title="Open to everyone"
+        failed="Servers did not load"
+        empty={{
+          icon: CompassIcon,
+          title: "No servers are listed yet",
+          hint: "Start your own, or ask a friend for a link.",
+          children: <AddServerButtons main />,
+        }}
+        renderRow={(listing) => <ListingRow key={listing.id} listing={listing} />}
+      />
     </Screen>
   );
 }

@@ -1,11 +1,14 @@
 import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { type ReactNode, useState } from "react";
+import { StyleSheet, View } from "react-native";
 
 import { useMe } from "@/features/accounts/me";
-import { Card, Row } from "@/ui/Card";
+import { Row } from "@/ui/Card";
+import { List } from "@/ui/List";
 import { Notice } from "@/ui/Notice";
 import { Sheet } from "@/ui/Sheet";
 import { TextField } from "@/ui/TextField";
+import { spacing } from "@/ui/tokens";
 
 import { findLanguages } from "./interests";
 
@@ -22,32 +25,40 @@ export function LanguageSheet({ onChoose, onClose }: PickerProps): ReactNode {
   }
 
   return (
-    <Sheet title="Choose a language" onClose={onClose}>
-      <TextField
-        label="Search languages"
-        hideLabel
-        placeholder="Search languages"
-        icon={MagnifyingGlassIcon}
-        autoFocus
-        autoCorrect={false}
-        value={typed}
-        onChangeText={setTyped}
-        onSubmitEditing={() => choose(found[0]?.code)}
-      />
+    <Sheet title="Choose a language" height={440} onClose={onClose}>
+      <View style={styles.search}>
+        <TextField
+          label="Search languages"
+          hideLabel
+          placeholder="Search languages"
+          icon={MagnifyingGlassIcon}
+          autoFocus
+          autoCorrect={false}
+          value={typed}
+          onChangeText={setTyped}
+          onSubmitEditing={() => choose(found[0]?.code)}
+        />
+      </View>
       {found.length === 0 ? (
         <Notice title="No such language" hint="Try its name in English." />
       ) : (
-        <Card>
-          {found.map(({ code, name, nativeName }) => (
+        <List
+          key={typed}
+          data={found}
+          keyExtractor={({ code }) => code}
+          renderItem={({ item: { code, name, nativeName } }) => (
             <Row
-              key={code}
               title={name}
               hint={nativeName === name ? undefined : nativeName}
               onPress={() => choose(code)}
             />
-          ))}
-        </Card>
+          )}
+        />
       )}
     </Sheet>
   );
 }
+
+const styles = StyleSheet.create({
+  search: { padding: spacing.lg, paddingTop: spacing.xs, paddingBottom: spacing.sm },
+});

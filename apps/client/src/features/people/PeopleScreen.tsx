@@ -9,12 +9,11 @@ import { openPane } from "@/features/navigation/navigate";
 import { useServerNow } from "@/platform/connectionState";
 import { usePagedQuery } from "@/platform/queries";
 import { Button } from "@/ui/Button";
+import { Fetched } from "@/ui/Fetched";
 import { IconButton } from "@/ui/IconButton";
 import { List } from "@/ui/List";
-import { ErrorNotice, Notice } from "@/ui/Notice";
 import { Screen } from "@/ui/Screen";
 import { ShowMore } from "@/ui/ShowMore";
-import { SkeletonRows } from "@/ui/Skeleton";
 import { spacing } from "@/ui/tokens";
 
 import { clearPeopleFilters, PeopleFilters, usePeopleFilters } from "./PeopleFilters";
@@ -42,30 +41,30 @@ export function PeopleScreen(): ReactNode {
     >
       <View style={styles.column}>
         <PeopleFilters />
-        {people.isPending && <SkeletonRows />}
-        {people.isLoadingError && (
-          <ErrorNotice title="People did not load" error={people.error} onRetry={people.refetch} />
-        )}
-        {people.data?.length === 0 && (
-          <Notice
-            icon={UsersIcon}
-            title="Nobody matches"
-            hint="Try fewer letters, or drop a filter."
-          >
-            <Button label="Show everyone" onPress={clearPeopleFilters} />
-          </Notice>
-        )}
-        {!!people.data?.length && (
-          <List
-            key={JSON.stringify(query)}
-            data={people.data}
-            keyExtractor={({ id }) => id}
-            renderItem={({ item }) => <PersonRow person={item} now={now} tag={tags.get(item.id)} />}
-            onEndReached={() => void people.fetchNextPage({ cancelRefetch: false })}
-            ListFooterComponent={<ShowMore list={people} />}
-            contentContainerStyle={styles.rows}
-          />
-        )}
+        <Fetched
+          list={people}
+          failed="People did not load"
+          empty={{
+            icon: UsersIcon,
+            title: "Nobody matches",
+            hint: "Try fewer letters, or drop a filter.",
+            children: <Button label="Show everyone" onPress={clearPeopleFilters} />,
+          }}
+        >
+          {(found) => (
+            <List
+              key={JSON.stringify(query)}
+              data={found}
+              keyExtractor={({ id }) => id}
+              renderItem={({ item }) => (
+                <PersonRow person={item} now={now} tag={tags.get(item.id)} />
+              )}
+              onEndReached={() => void people.fetchNextPage({ cancelRefetch: false })}
+              ListFooterComponent={<ShowMore list={people} />}
+              contentContainerStyle={styles.rows}
+            />
+          )}
+        </Fetched>
       </View>
     </Screen>
   );

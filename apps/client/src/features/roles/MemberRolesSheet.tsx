@@ -11,11 +11,12 @@ import { usePerson } from "@/features/voice/person";
 import { api } from "@/platform/api";
 import { events } from "@/platform/events";
 import { Button } from "@/ui/Button";
-import { Card, Row } from "@/ui/Card";
-import { FailureBanner } from "@/ui/FailureBanner";
+import { Row } from "@/ui/Card";
+import { List } from "@/ui/List";
 import { Notice } from "@/ui/Notice";
 import { Sheet } from "@/ui/Sheet";
 import { Switch } from "@/ui/Switch";
+import { toastError } from "@/ui/toast";
 
 import { RoleDot } from "./RoleDot";
 
@@ -34,6 +35,7 @@ export function MemberRolesSheet({ serverId, userId, onClose }: Props): ReactNod
         body: { roleIds },
       }),
     onSuccess: (member) => events.emit("member:update", member),
+    onError: toastError,
   });
   const wanted = assign.isPending ? assign.variables : saved;
   // A role that has been deleted can linger in the member's list.
@@ -45,16 +47,17 @@ export function MemberRolesSheet({ serverId, userId, onClose }: Props): ReactNod
   }
 
   return (
-    <Sheet title={`Roles of ${name}`} onClose={onClose}>
-      <FailureBanner error={assign.error} />
+    <Sheet title={`Roles of ${name}`} height={roles.length > 0 ? 320 : undefined} onClose={onClose}>
       {roles.length === 0 ? (
         <Notice icon={TagIcon} title="No roles yet" hint="Make one, and then give it here.">
           <Button label="Role settings" onPress={openSettings} />
         </Notice>
       ) : (
-        <Card>
-          {roles.map(({ id, position, perms, ...role }) => (
-            <Row key={id} title={role.name} leading={<RoleDot color={role.color} />}>
+        <List
+          data={roles}
+          keyExtractor={({ id }) => id}
+          renderItem={({ item: { id, position, perms, ...role } }) => (
+            <Row title={role.name} leading={<RoleDot color={role.color} />}>
               <Switch
                 label={role.name}
                 value={held.includes(id)}
@@ -67,8 +70,8 @@ export function MemberRolesSheet({ serverId, userId, onClose }: Props): ReactNod
                 }
               />
             </Row>
-          ))}
-        </Card>
+          )}
+        />
       )}
     </Sheet>
   );

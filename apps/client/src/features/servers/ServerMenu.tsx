@@ -10,13 +10,13 @@ import { openNewChannelSheet } from "@/features/channels/ChannelSheet";
 import { openInviteSheet } from "@/features/invites/InviteSheet";
 import { openPane, serverSettingsPath } from "@/features/navigation/navigate";
 import { MuteMenuItem } from "@/features/notifications/muting";
-import { MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
+import { type MenuAnchor, MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
 import { toastError } from "@/ui/toast";
 
 import { askToLeave } from "./actions";
 import { usePermissions } from "./permissions";
 
-export function openServerMenu(server: Server, at: Parameters<typeof openMenu>[0]["at"]): void {
+export function openServerMenu(server: Server, at: MenuAnchor): void {
   openMenu({ title: server.name, at, content: <ServerMenu server={server} /> });
 }
 

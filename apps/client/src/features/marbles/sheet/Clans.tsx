@@ -76,7 +76,7 @@ function FoundClan(): ReactNode {
         setName(text);
         reset();
       }}
-      onSubmitEditing={() => mutate()}
+      onSubmitEditing={() => isPending || mutate()}
       trailing={
         <Button
           label="Create"

@@ -19,7 +19,7 @@ import { IconButton } from "@/ui/IconButton";
 import { closeMenu, MenuDivider, MenuItem, openMenu } from "@/ui/Menu";
 import { HStack } from "@/ui/Stack";
 import { themedStyles } from "@/ui/theme";
-import { toast, toastError } from "@/ui/toast";
+import { toastError } from "@/ui/toast";
 import { control, radius, spacing } from "@/ui/tokens";
 import { type Point, Touchable } from "@/ui/Touchable";
 
@@ -35,10 +35,6 @@ function react(message: Message, emoji: string): void {
 
 function chooseReaction(message: Message): void {
   pickEmoji(message.serverId, (emoji) => react(message, emoji));
-}
-
-async function copy({ body }: Message): Promise<void> {
-  if (await copyText(body)) toast("Copied");
 }
 
 // The menu is drawn outside the conversation, so its scope comes as a prop.
@@ -89,7 +85,11 @@ function MessageMenu({ scope, message }: { scope: Scope; message: Revealed }): R
         <MenuItem label="Edit" icon={PencilSimpleIcon} onPress={() => startEdit(message)} />
       )}
       {!!message.body && (
-        <MenuItem label="Copy text" icon={CopyIcon} onPress={() => copy(message)} />
+        <MenuItem
+          label="Copy text"
+          icon={CopyIcon}
+          onPress={() => copyText(message.body, "Copied")}
+        />
       )}
       {exists && mayDelete(message, userId, moderates) && (
         <MenuItem

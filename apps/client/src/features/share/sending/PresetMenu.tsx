@@ -6,7 +6,7 @@ import { TextAaIcon } from "phosphor-react-native/src/icons/TextAa";
 import type { ReactNode } from "react";
 
 import { type Glyph, Icon } from "@/ui/Icon";
-import { MenuItem, openMenu } from "@/ui/Menu";
+import { type MenuAnchor, MenuItem, openMenu } from "@/ui/Menu";
 
 import { useSharePreferences } from "../preferences";
 import { PRESET_WORDS } from "../words";
@@ -31,6 +31,6 @@ function PresetItems(): ReactNode {
   ));
 }
 
-export function openPresetMenu(at: Parameters<typeof openMenu>[0]["at"]): void {
+export function openPresetMenu(at: MenuAnchor): void {
   openMenu({ title: "Share quality", at, content: <PresetItems /> });
 }
