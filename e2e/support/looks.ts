@@ -5,16 +5,19 @@ import axe from "axe-core";
 
 import { DESKTOP, PHONE } from "./browser.ts";
 
-/** The serious and critical axe-core findings in the page as it stands, or by these rules only. */
-export async function axeFindings(page: Page, runOnly?: string[]): Promise<string[]> {
+type Scope = { rules?: string[]; dialogOnly?: boolean };
+
+/** The serious and critical axe-core findings in the page as it stands, or in its top dialog. */
+export async function axeFindings(page: Page, scope: Scope = {}): Promise<string[]> {
   if (!(await page.evaluate(() => "axe" in window))) await page.evaluate(axe.source);
-  return page.evaluate(async (only) => {
-    const options = { resultTypes: ["violations"], ...(only && { runOnly: only }) };
-    const { violations } = await window.axe.run(options);
+  return page.evaluate(async ({ rules, dialogOnly }) => {
+    const dialog = dialogOnly && document.querySelector("[role=dialog]");
+    const options = { resultTypes: ["violations"], ...(rules && { runOnly: rules }) };
+    const { violations } = await window.axe.run(dialog || document, options);
     return violations
       .filter(({ impact }) => impact === "serious" || impact === "critical")
       .flatMap(({ id, nodes }) => nodes.map((at) => `${id}: ${at.html} ${at.failureSummary}`));
-  }, runOnly);
+  }, scope);
 }
 
 export async function expectAccessible(page: Page): Promise<void> {

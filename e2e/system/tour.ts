@@ -13,19 +13,19 @@ const WINDOWS = [
 export const TABLET = WINDOWS[1];
 export const PHONES = WINDOWS.slice(2);
 
-/** Runs in the page: the controls and words that stick out of the window's sides. */
+/** Runs in the page: the controls and words that stick out where no scrolling reaches them. */
 function stickingOut(): string[] {
+  const scrolls = (element, axis) =>
+    !!element &&
+    (getComputedStyle(element)[axis] === "auto" || scrolls(element.parentElement, axis));
   return [...document.querySelectorAll("button, input, textarea, [dir=auto]")]
     .filter((element) => {
-      const { left, right, width } = element.getBoundingClientRect();
-      return width > 0 && (left < -1 || right > innerWidth + 1) && !scrollsSideways(element);
+      const { left, right, bottom, width } = element.getBoundingClientRect();
+      const floor = (element.closest("main") ?? document.body).getBoundingClientRect().bottom;
+      const sideways = (left < -1 || right > innerWidth + 1) && !scrolls(element, "overflowX");
+      return width > 0 && (sideways || (bottom > floor + 1 && !scrolls(element, "overflowY")));
     })
-    .map((element) => `outside the window: ${element.ariaLabel ?? element.textContent}`);
-
-  function scrollsSideways(element) {
-    if (!element) return false;
-    return getComputedStyle(element).overflowX === "auto" || scrollsSideways(element.parentElement);
-  }
+    .map((element) => `sticks out: ${element.ariaLabel ?? element.textContent}`);
 }
 
 const twoFrames = () =>
@@ -43,7 +43,8 @@ export async function inspect(page: Page, name: string, windows = WINDOWS): Prom
     for (const [turn, colorScheme] of themes.entries()) {
       await page.emulateMedia({ colorScheme });
       await page.evaluate(twoFrames);
-      const found = await axeFindings(page, turn ? ["color-contrast"] : undefined);
+      const rules = turn ? ["color-contrast"] : undefined;
+      const found = await axeFindings(page, { rules, dialogOnly: true });
       if (!turn) found.push(...(await page.evaluate(stickingOut)));
       findings.push(...found.map((finding) => `${size.width} ${colorScheme}: ${finding}`));
       const folder = process.env.SCREENSHOTS;
