@@ -40,6 +40,9 @@ export const memberEvents = {
   /** Someone joined, or their roles or timeout changed. */
   "member:update": memberSchema,
   "member:remove": z.object({ serverId: id, userId: id }),
-  /** Gathered for a moment, so that a crowd reconnecting makes few events. */
+  /**
+   * Gathered for a moment, and for longer the more members are connected. When hundreds changed in
+   * that time, both lists are empty: read the members again.
+   */
   "presence:update": z.object({ serverId: id, online: z.array(id), offline: z.array(id) }),
 } satisfies ServerEventTable;

@@ -32,7 +32,7 @@ export async function registerFeatures(app: App): Promise<void> {
   serverEvents(app);
   channelRoutes(app);
   memberRoutes(app);
-  await trackPresence(app);
+  trackPresence(app);
   messageRoutes(app);
   messageEvents(app);
   dmRoutes(app);

@@ -5,6 +5,7 @@ import { CHANNELS_PER_SERVER } from "@voice-chat/protocol/limits";
 import type { App } from "../../platform/app.ts";
 import type { Tx } from "../../platform/database.ts";
 import { newId } from "../../platform/ids.ts";
+import { cutOffMessages } from "../messages/erasure.ts";
 import { requireChannel } from "../servers/access.ts";
 import { editServer } from "../servers/edit.ts";
 import { readServer } from "../servers/read.ts";
@@ -70,9 +71,10 @@ export function channelRoutes(app: App): void {
   app.route("DELETE /channels/:id", async ({ userId, params: { id: channelId } }) => {
     const { serverId, parentChannelId } = (await requireChannel(db, channelId, userId)).channel;
     if (parentChannelId) throw new Refusal("bad_request", "A thread is deleted with its channel.");
-    await editChannels(serverId, userId, (tx) =>
-      tx.deleteFrom("channels").where("id", "=", channelId).execute(),
-    );
+    await editChannels(serverId, userId, async (tx) => {
+      await cutOffMessages(tx, { channelId });
+      await tx.deleteFrom("channels").where("id", "=", channelId).execute();
+    });
     notices.emit("channel:delete", { serverId, channelId });
   });
 }

@@ -1,41 +1,43 @@
-import type { MarbleMap, MarbleRival, MarbleTile } from "@voice-chat/protocol/marbles";
+import type { MarbleRival, MarbleTile } from "@voice-chat/protocol/marbles";
 
 import type { Db } from "../../platform/database.ts";
 
 /**
- * Reads the whole map. It keeps a copy and asks the database only for rows that changed since,
- * so it is as fresh as a full read, whichever node made the change.
+ * Reads the whole map, as the JSON of a `MarbleMap`. It keeps each row encoded and asks the database
+ * only for rows that changed since, so it is as fresh as a full read, whichever node made the change.
  */
-export function createMapReader(db: Db): () => Promise<MarbleMap> {
-  const tiles = new Map<number, MarbleTile>();
-  const players = new Map<string, MarbleRival>();
+export function createMapReader(db: Db): () => Promise<Buffer> {
+  const tiles = new Map<MarbleTile["id"], string>();
+  const players = new Map<MarbleRival["userId"], string>();
   let known = 0;
+  let json: Buffer | undefined;
   let queue: Promise<unknown> = Promise.resolve();
 
-  async function read(): Promise<MarbleMap> {
+  async function read(): Promise<Buffer> {
     // Read first, so rows are never older than it. Newer ones are harmless: changes carry whole rows.
     const { version } = await db
       .selectFrom("marbleWorld")
       .select("version")
       .executeTakeFirstOrThrow();
-    if (version > known) {
-      const [newTiles, newPlayers] = [
-        await db
-          .selectFrom("marbleTiles")
-          .select(["id", "ownerId", "garrison"])
-          .where("version", ">", known)
-          .execute(),
-        await db
-          .selectFrom("marblePlayers")
-          .select(["userId", "hatId", "clanId"])
-          .where("version", ">", known)
-          .execute(),
-      ];
-      for (const tile of newTiles) tiles.set(tile.id, tile);
-      for (const player of newPlayers) players.set(player.userId, player);
-      known = version;
-    }
-    return { version, tiles: [...tiles.values()], players: [...players.values()] };
+    if (json && version === known) return json;
+    const [newTiles, newPlayers]: [MarbleTile[], MarbleRival[]] = await Promise.all([
+      db
+        .selectFrom("marbleTiles")
+        .select(["id", "ownerId", "garrison"])
+        .where("version", ">", known)
+        .execute(),
+      db
+        .selectFrom("marblePlayers")
+        .select(["userId", "hatId", "clanId"])
+        .where("version", ">", known)
+        .execute(),
+    ]);
+    for (const tile of newTiles) tiles.set(tile.id, JSON.stringify(tile));
+    for (const player of newPlayers) players.set(player.userId, JSON.stringify(player));
+    known = version;
+    const [allTiles, allPlayers] = [[...tiles.values()].join(), [...players.values()].join()];
+    json = Buffer.from(`{"version":${version},"tiles":[${allTiles}],"players":[${allPlayers}]}`);
+    return json;
   }
 
   // One at a time, or a slow read could put old rows over new ones.

@@ -1,18 +1,20 @@
 import { SECOND } from "@voice-chat/protocol/limits";
 
 import type { App } from "../../platform/app.ts";
-import { toServer, toUser } from "../../platform/hub.ts";
+import { toUser } from "../../platform/hub.ts";
+import { BATCH, createPresenceNews } from "./presenceNews.ts";
 
 const GATHER = 250;
-const BATCH = 500;
 
 /** Keeps the `presence` table in step with this node's connections, and tells fellow members. */
-export async function trackPresence(app: App): Promise<void> {
-  const { db, hub, io, cluster } = app;
+export function trackPresence(app: App): void {
+  const { db, io, cluster } = app;
   const ownId = cluster?.nodeId ?? "only";
+  const news = createPresenceNews(app, GATHER);
   const changed = new Set<string>();
   const ours = db.deleteFrom("presence").where("nodeId", "=", ownId);
-  if (!cluster) await db.deleteFrom("presence").execute();
+  // Only once the port is ours: a second start on the same data must leave the first one's rows.
+  let leftovers = !cluster;
 
   async function record(userIds: string[]): Promise<void> {
     const here = userIds.filter((userId) => io.sockets.adapter.rooms.has(toUser(userId)));
@@ -28,25 +30,6 @@ export async function trackPresence(app: App): Promise<void> {
     });
   }
 
-  async function announce(userIds: string[]): Promise<void> {
-    const rows = await db
-      .selectFrom("members")
-      .leftJoin("presence", "presence.userId", "members.userId")
-      .select(["serverId", "members.userId", "nodeId"])
-      .where("members.userId", "in", userIds)
-      .execute();
-    for (const [serverId, members] of Map.groupBy(rows, (row) => row.serverId)) {
-      const { online = [], offline = [] } = Object.groupBy(members, ({ nodeId }) =>
-        nodeId ? "online" : "offline",
-      );
-      hub.publish(toServer(serverId), "presence:update", {
-        serverId,
-        online: [...new Set(online.map(({ userId }) => userId))],
-        offline: offline.map(({ userId }) => userId),
-      });
-    }
-  }
-
   io.on("connection", (connection) => {
     changed.add(connection.data.userId);
     connection.on("disconnect", () => changed.add(connection.data.userId));
@@ -54,6 +37,10 @@ export async function trackPresence(app: App): Promise<void> {
 
   let announced: string[] = [];
   app.every(GATHER, async () => {
+    if (leftovers && app.http.server.listening) {
+      await db.deleteFrom("presence").execute();
+      leftovers = false;
+    }
     const fresh = [...changed];
     changed.clear();
     // Two nodes' news of one person can cross on the way, so each says it once more.
@@ -62,8 +49,9 @@ export async function trackPresence(app: App): Promise<void> {
     for (let start = 0; start < all.length; start += BATCH) {
       const userIds = all.slice(start, start + BATCH);
       await record(userIds);
-      await announce(userIds);
+      await news.announce(userIds);
     }
+    await news.release();
   });
 
   if (!cluster) return;

@@ -1,4 +1,5 @@
 import type { ReadMark } from "@voice-chat/protocol/messages";
+import { sql } from "kysely";
 
 import type { Db } from "../../platform/database.ts";
 import { toUser } from "../../platform/hub.ts";
@@ -43,6 +44,27 @@ export async function markRead(
   hub.publish(toUser(userId), "read:update", { conversationId, seq });
 }
 
+/** The latest `LISTED_ALERTS` in each conversation, oldest first. */
+function readAlerts(db: Db, userId: string): Promise<{ conversationId: string; seq: number }[]> {
+  const mine = db.selectFrom("alerts").where("alerts.userId", "=", userId);
+  const lastUnlisted = mine
+    .select("seq")
+    .where("alerts.conversationId", "=", sql.ref<string>("alerted.conversationId"))
+    .orderBy("seq", "desc")
+    .limit(1)
+    .offset(LISTED_ALERTS);
+  return db
+    .selectFrom(mine.select("conversationId").distinct().as("alerted"))
+    // SQLite keeps the order of a cross join.
+    .crossJoin("alerts as listed")
+    .select(["listed.conversationId", "listed.seq"])
+    .where("listed.userId", "=", userId)
+    .whereRef("listed.conversationId", "=", "alerted.conversationId")
+    .where("listed.seq", ">", (eb) => eb.fn.coalesce(lastUnlisted.$asScalar(), eb.lit(0)))
+    .orderBy("listed.seq")
+    .execute();
+}
+
 /** The marks of a person's channels and DMs, and of the threads that have an alert for them. */
 export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
   const myAlerts = db.selectFrom("alerts").where("alerts.userId", "=", userId);
@@ -52,25 +74,23 @@ export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
       join.onRef("reads.conversationId", "=", "conversations.id").on("reads.userId", "=", userId),
     )
     .select(["conversations.id", "lastSeq", "lastAuthorId", "lastAt", "reads.seq as readSeq"]);
-  const [inServers, inDms, alerts] = await Promise.all([
-    conversations
-      .innerJoin("channels", "channels.id", "conversations.id")
-      .innerJoin("members", "members.serverId", "channels.serverId")
-      .select(["channels.serverId", "channels.parentChannelId", "members.joinedAt"])
-      .where("members.userId", "=", userId)
-      .where((eb) =>
-        eb.or([
-          eb("channels.parentChannelId", "is", null),
-          eb("conversations.id", "in", myAlerts.select("alerts.conversationId")),
-        ]),
-      )
+  const inServers = conversations
+    .innerJoin("channels", "channels.id", "conversations.id")
+    .innerJoin("members", "members.serverId", "channels.serverId")
+    .select(["channels.serverId", "channels.parentChannelId", "members.joinedAt"])
+    .where("members.userId", "=", userId);
+  const [inChannels, inThreads, inDms, alerts] = await Promise.all([
+    inServers.where("channels.parentChannelId", "is", null).execute(),
+    inServers
+      .where("channels.parentChannelId", "is not", null)
+      .where("channels.id", "in", myAlerts.select("alerts.conversationId").distinct())
       .execute(),
     conversations.where("conversations.id", "in", selectDmIds(db, userId)).execute(),
-    myAlerts.select(["conversationId", "seq"]).orderBy("seq").execute(),
+    readAlerts(db, userId),
   ]);
   const alertsOf = Map.groupBy(alerts, ({ conversationId }) => conversationId);
   const outsideServers = { serverId: null, parentChannelId: null, joinedAt: 0 };
-  return [...inServers, ...inDms.map((row) => ({ ...row, ...outsideServers }))].map((row) => {
+  return [...inChannels, ...inThreads, ...inDms.map((row) => ({ ...row, ...outsideServers }))].map((row) => {
     // Nothing is unread to the last speaker, or to someone who joined after it was said.
     const upToDate = row.lastAuthorId === userId || row.lastAt < row.joinedAt;
     const readSeq = upToDate ? row.lastSeq : (row.readSeq ?? 0);
@@ -80,7 +100,7 @@ export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
       parentChannelId: row.parentChannelId,
       lastSeq: row.lastSeq,
       readSeq,
-      alerts: (alertsOf.get(row.id) ?? []).map(({ seq }) => seq).slice(-LISTED_ALERTS),
+      alerts: (alertsOf.get(row.id) ?? []).map(({ seq }) => seq),
     };
   });
 }

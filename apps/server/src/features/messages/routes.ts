@@ -3,6 +3,7 @@ import { conversationRefOf } from "@voice-chat/protocol/messages";
 import type { App } from "../../platform/app.ts";
 import { requireAccess } from "../servers/access.ts";
 import { refuseBot, requireReader } from "./conversation.ts";
+import { eraseMessages } from "./erasure.ts";
 import { recentGifs } from "./files.ts";
 import { readChanges, readPage } from "./pages.ts";
 import { markRead } from "./reads.ts";
@@ -12,6 +13,7 @@ import { sendMessage } from "./send.ts";
 
 export function messageRoutes(app: App): void {
   const { db } = app;
+  eraseMessages(app);
 
   app.route("GET /channels/:id/messages", async (call) => {
     const { conversation } = await requireReader(db, { channelId: call.params.id }, call);

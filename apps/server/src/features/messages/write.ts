@@ -1,5 +1,6 @@
 // The two ways in which a conversation changes. Each takes the next number from its counter, and
 // with it the row lock that makes writers take turns on PostgreSQL.
+import { Refusal } from "@voice-chat/protocol/errors";
 import type { EncryptedPayload, Message } from "@voice-chat/protocol/messages";
 import type { Attachment } from "@voice-chat/protocol/uploads";
 import type { Named } from "@voice-chat/rules/mentions";
@@ -69,10 +70,10 @@ export async function appendMessages(
       conflict.column("id").doUpdateSet((eb) => {
         const last = eb("conversations.version", "+", count);
         return { version: last, lastSeq: last, ...latest };
-      }),
+      }).where("conversations.channelId", address.channelId ? "is not" : "is", null),
     )
     .returning("version")
-    .executeTakeFirstOrThrow();
+    .executeTakeFirstOrThrow(() => new Refusal("not_found", "That channel has just been deleted."));
   const rows = drafts.map((draft, index) => toRow(id, draft, version - count + 1 + index));
   await tx.insertInto("messages").values(rows).execute();
 

@@ -2,6 +2,7 @@ import type { Parsed } from "@voice-chat/protocol/api";
 import { Refusal } from "@voice-chat/protocol/errors";
 import type { Role } from "@voice-chat/protocol/roles";
 import { holdsAll, outranks } from "@voice-chat/rules/permissions";
+import { sql } from "kysely";
 
 import type { Tx } from "../../platform/database.ts";
 import { newId } from "../../platform/ids.ts";
@@ -123,21 +124,17 @@ export async function deleteRole(services: Services, actor: Actor, roleId: strin
     await tx.deleteFrom("roles").where("id", "=", roleId).execute();
     await shift(tx, serverId, -1, role.position + 1);
 
-    const holders = await tx
-      .selectFrom("members")
-      .select("roleIds")
-      .distinct()
+    // Cuts it out of each JSON list, with the comma after it, or else the one before it.
+    const item = JSON.stringify(roleId);
+    const kept = [`${item},`, `,${item}`, item].reduce(
+      (list, text) => sql<string>`replace(${list}, ${text}, '')`,
+      sql.ref<string>("roleIds"),
+    );
+    await tx
+      .updateTable("members")
+      .set({ roleIds: kept })
       .where("serverId", "=", serverId)
-      .where("roleIds", "like", `%"${roleId}"%`)
+      .where("roleIds", "like", `%${item}%`)
       .execute();
-    for (const { roleIds } of holders) {
-      const kept = (JSON.parse(roleIds) as string[]).filter((id) => id !== roleId);
-      await tx
-        .updateTable("members")
-        .set({ roleIds: JSON.stringify(kept) })
-        .where("serverId", "=", serverId)
-        .where("roleIds", "=", roleIds)
-        .execute();
-    }
   });
 }

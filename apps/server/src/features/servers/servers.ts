@@ -11,6 +11,7 @@ import type { Services } from "../../platform/services.ts";
 import { publishAccount } from "../accounts/profile.ts";
 import { readUser } from "../accounts/users.ts";
 import { addMember } from "../members/admission.ts";
+import { cutOffMessages } from "../messages/erasure.ts";
 import { replacePicture } from "../uploads/holders.ts";
 import { findAccess, requireOwner } from "./access.ts";
 import type { Actor } from "./edit.ts";
@@ -125,6 +126,7 @@ export async function deleteServer(services: Services, actor: Actor): Promise<vo
   const { serverId, userId } = actor;
   await actOnServer(services, actor, [], async (tx, access) => {
     requireOwner(access);
+    await cutOffMessages(tx, { serverId });
     await tx.deleteFrom("servers").where("id", "=", serverId).execute();
   });
   const everyone = toServer(serverId);

@@ -13,6 +13,7 @@ import * as marbles from "./090-marbles.ts";
 import * as quotes from "./095-quotes.ts";
 import * as search from "./100-search.ts";
 import * as rosters from "./110-rosters.ts";
+import * as erasures from "./120-erasures.ts";
 
 /** Run in the order of their names. A released migration is never edited or renamed. */
 export const migrations: Record<string, Migration> = {
@@ -29,4 +30,5 @@ export const migrations: Record<string, Migration> = {
   "095-quotes": quotes,
   "100-search": search,
   "110-rosters": rosters,
+  "120-erasures": erasures,
 };

@@ -4,7 +4,7 @@ export type MessageTables = {
   /** One for each channel, thread or DM that has had a message, under the same id. */
   conversations: {
     id: string;
-    /** Null for a DM. */
+    /** Null for a DM, and while it is being erased. */
     channelId: string | null;
     /** The number of the latest change. */
     version: number;
@@ -34,6 +34,8 @@ export type MessageTables = {
     editCount: number;
     deletedAt: number | null;
   };
+  /** The conversations of deleted channels, until their last message is erased. */
+  erasures: { id: string };
   reads: { userId: string; conversationId: string; seq: number };
   /** Unread mentions and DM messages. Reading removes them. */
   alerts: { userId: string; conversationId: string; seq: number };
