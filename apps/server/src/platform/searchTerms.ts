@@ -1,5 +1,5 @@
 // The inverted index of accounts. Its format is stored: a change needs a migration that refills it.
-import { hash } from "node:crypto";
+import { crc32 } from "node:zlib";
 
 import type { Kysely, Selectable } from "kysely";
 
@@ -12,8 +12,7 @@ const KINDS = { name: "n", language: "l", game: "g" };
 /** In code points. Folding can make a text many times longer, and PostgreSQL caps an index entry. */
 const TERM_LENGTH = 32;
 /** As many as a JavaScript number holds. */
-const TAG_BITS = 53;
-const BITS_PER_TAG = 3;
+const BLOOM_BITS = 53;
 const ROWS_PER_INSERT = 1000;
 
 export function termOf(kind: keyof typeof KINDS, folded: string): string {
@@ -26,12 +25,24 @@ export function lastTermUnder(term: string): string {
   return term + "\u{10ffff}".repeat(TERM_LENGTH);
 }
 
-/** A Bloom filter of language and game terms. */
-export function tagsOf(terms: string[]): number {
-  const bits = terms.flatMap((term) =>
-    Array.from(hash("sha256", term, "buffer").subarray(0, BITS_PER_TAG), (byte) => byte % TAG_BITS),
-  );
-  return [...new Set(bits)].reduce((tags, bit) => tags + 2 ** bit, 0);
+function bloomFilter(items: string[], bitsEach: number): number {
+  const bits = new Set<number>();
+  for (const item of items) {
+    const hash = crc32(item);
+    for (let nth = 0; nth < bitsEach; nth++) {
+      bits.add(Math.floor(hash / BLOOM_BITS ** nth) % BLOOM_BITS);
+    }
+  }
+  return bits.values().reduce((filter, bit) => filter + 2 ** bit, 0);
+}
+
+/**
+ * Two Bloom filters: of language and game terms, and of a name's letters and pairs of letters.
+ * Whoever matches a search has every bit of the search's own.
+ */
+export function traitsOf(listed: string[], name: string): { tags: number; letters: number } {
+  const pieces = name.split("").flatMap((unit, at) => [unit, name.slice(at, at + 2)]);
+  return { tags: bloomFilter(listed, 3), letters: bloomFilter(pieces, 1) };
 }
 
 /** A term for each language and game, and for each ending of the name: any part of it starts one. */
@@ -45,8 +56,8 @@ export function searchRowsOf(user: Searched): Tables["searchTerms"][] {
   const endings = Array.from(user.searchName.matchAll(/./gsu), ({ index }) =>
     termOf("name", user.searchName.slice(index)),
   );
-  const tags = tagsOf(listed);
-  return Array.from(new Set([...listed, ...endings]), (term) => ({ term, userId: user.id, tags }));
+  const about = { userId: user.id, ...traitsOf(listed, user.searchName) };
+  return Array.from(new Set([...listed, ...endings]), (term) => ({ term, ...about }));
 }
 
 /** Repeating it changes nothing. */

@@ -44,7 +44,7 @@ async function storeOldAccounts({ DATA_DIR, DATABASE_URL }) {
   await using db = new Kysely({ dialect });
   const provider = { getMigrations: async () => migrations };
   await new Migrator({ db, provider }).migrateTo("090-marbles");
-  const users = (await fc.sample(identity, 2 * FEW)).map((each, index) => {
+  const users = (await fc.sample(identity, 3 * FEW)).map((each, index) => {
     const times = { lastActiveAt: (index * 7919) % 1000, createdAt: 0 };
     return { id: `u${index}`, ...identityColumns(each), ...times };
   });
@@ -125,7 +125,7 @@ test("the roster and its counts follow renames, joins, leaves and presence", asy
     fc.asyncProperty(
       identity,
       fc.record({ q: search, presence: perhaps(fc.constantFrom("online", "offline")) }),
-      fc.constantFrom(0, 30, 2 * FEW - 100),
+      fc.constantFrom(0, 30, 2 * FEW),
       fc.nat(),
       async ({ displayName }, filters, onlineCount, place) => {
         const params = SERVER;

@@ -9,7 +9,10 @@ test("a server with many listeners rests between news, and hears of a crowd with
   await using instance = await startInstance();
   const { db } = instance.app;
   const [ann, bob] = [await instance.signUp(), await instance.signUp()];
-  const [large, small] = [(await createCommunity(ann, bob)).server, (await createCommunity(bob)).server];
+  const [large, small] = [
+    (await createCommunity(ann, bob)).server,
+    (await createCommunity(bob)).server,
+  ];
   const heard = { [large.id]: [], [small.id]: [] };
   let now = 0;
   const news = createPresenceNews(
@@ -38,8 +41,14 @@ test("a server with many listeners rests between news, and hears of a crowd with
   const ids = Array.from({ length: BATCH }, (_, index) => `u${index}`);
   const person = { displayName: "", searchName: "", lastActiveAt: 0, createdAt: 0 };
   const member = { serverId: large.id, searchName: "", joinedAt: 0 };
-  await db.insertInto("users").values(ids.map((id) => ({ ...person, id }))).execute();
-  await db.insertInto("members").values(ids.map((userId) => ({ ...member, userId }))).execute();
+  await db
+    .insertInto("users")
+    .values(ids.map((id) => ({ ...person, id })))
+    .execute();
+  await db
+    .insertInto("members")
+    .values(ids.map((userId) => ({ ...member, userId })))
+    .execute();
   await news.announce(ids);
   await news.announce([ann.id]);
   expect(await after(rest)).toEqual([{ online: [], offline: [] }]);

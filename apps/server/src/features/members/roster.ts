@@ -6,7 +6,7 @@ import { expressionBuilder } from "kysely";
 import type { Db } from "../../platform/database.ts";
 import type { Tables } from "../../platform/tables/index.ts";
 import type { Candidates } from "../accounts/search.ts";
-import { candidatesFor, FEW, firstShort, nameContains } from "../accounts/search.ts";
+import { FEW, findFew, ifFew, nameContains } from "../accounts/search.ts";
 import { PROFILE_COLUMNS, toProfile } from "../accounts/users.ts";
 import { selectMembers, toMember } from "./members.ts";
 
@@ -28,10 +28,11 @@ async function narrow(
   serverId: string,
   { q, presence }: RosterQuery,
 ): Promise<Candidates | undefined> {
-  const lists = [...candidatesFor(db, { q }), ...(presence === "online" ? [selectOnline(db)] : [])];
-  if (lists.length === 0) return undefined;
+  if (!q && presence !== "online") return undefined;
   const large = db.selectFrom("servers").select("id").where("memberCount", ">", FEW);
-  return (await large.where("id", "=", serverId).executeTakeFirst()) && firstShort(lists);
+  if (!(await large.where("id", "=", serverId).executeTakeFirst())) return undefined;
+  const named = await findFew(db, { q });
+  return named ?? (presence === "online" ? ifFew(selectOnline(db)) : undefined);
 }
 
 export async function listMembers(

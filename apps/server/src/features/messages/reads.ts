@@ -90,17 +90,19 @@ export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
   ]);
   const alertsOf = Map.groupBy(alerts, ({ conversationId }) => conversationId);
   const outsideServers = { serverId: null, parentChannelId: null, joinedAt: 0 };
-  return [...inChannels, ...inThreads, ...inDms.map((row) => ({ ...row, ...outsideServers }))].map((row) => {
-    // Nothing is unread to the last speaker, or to someone who joined after it was said.
-    const upToDate = row.lastAuthorId === userId || row.lastAt < row.joinedAt;
-    const readSeq = upToDate ? row.lastSeq : (row.readSeq ?? 0);
-    return {
-      conversationId: row.id,
-      serverId: row.serverId,
-      parentChannelId: row.parentChannelId,
-      lastSeq: row.lastSeq,
-      readSeq,
-      alerts: (alertsOf.get(row.id) ?? []).map(({ seq }) => seq),
-    };
-  });
+  return [...inChannels, ...inThreads, ...inDms.map((row) => ({ ...row, ...outsideServers }))].map(
+    (row) => {
+      // Nothing is unread to the last speaker, or to someone who joined after it was said.
+      const upToDate = row.lastAuthorId === userId || row.lastAt < row.joinedAt;
+      const readSeq = upToDate ? row.lastSeq : (row.readSeq ?? 0);
+      return {
+        conversationId: row.id,
+        serverId: row.serverId,
+        parentChannelId: row.parentChannelId,
+        lastSeq: row.lastSeq,
+        readSeq,
+        alerts: (alertsOf.get(row.id) ?? []).map(({ seq }) => seq),
+      };
+    },
+  );
 }

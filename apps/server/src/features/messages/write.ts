@@ -67,10 +67,13 @@ export async function appendMessages(
     .insertInto("conversations")
     .values({ id, channelId: address.channelId, version: count, lastSeq: count, ...latest })
     .onConflict((conflict) =>
-      conflict.column("id").doUpdateSet((eb) => {
-        const last = eb("conversations.version", "+", count);
-        return { version: last, lastSeq: last, ...latest };
-      }).where("conversations.channelId", address.channelId ? "is not" : "is", null),
+      conflict
+        .column("id")
+        .doUpdateSet((eb) => {
+          const last = eb("conversations.version", "+", count);
+          return { version: last, lastSeq: last, ...latest };
+        })
+        .where("conversations.channelId", address.channelId ? "is not" : "is", null),
     )
     .returning("version")
     .executeTakeFirstOrThrow(() => new Refusal("not_found", "That channel has just been deleted."));

@@ -4,7 +4,7 @@ import { MOD_LOG_PERMISSIONS } from "@voice-chat/rules/permissions";
 
 import type { App } from "../../platform/app.ts";
 import { toIso } from "../../platform/clock.ts";
-import { candidatesFor, firstShort, nameContains } from "../accounts/search.ts";
+import { findFew, nameContains } from "../accounts/search.ts";
 import { PROFILE_COLUMNS, toProfile } from "../accounts/users.ts";
 import { requireAccess } from "../servers/access.ts";
 import { moderate, toModAction } from "./moderation.ts";
@@ -27,7 +27,7 @@ export function moderationRoutes(app: App): void {
       .selectAll("bans")
       .select(PROFILE_COLUMNS)
       .where("serverId", "=", params.id);
-    const few = await firstShort(candidatesFor(db, { q }));
+    const few = await findFew(db, { q });
     if (few) query = query.where("userId", "in", few);
     if (q) query = query.where(nameContains("users", q));
     if (after) query = query.where("userId", ">", after);

@@ -17,6 +17,7 @@ export async function up(db: Kysely<Tables>): Promise<void> {
     // No reference: an account is never deleted, and that would take a second index as large.
     .addColumn("userId", "text", required)
     .addColumn("tags", "bigint", required)
+    .addColumn("letters", "bigint", required)
     .addPrimaryKeyConstraint("searchTerms_key", ["term", "userId"]);
   await (isSqlite ? table.modifyEnd(sql`without rowid`) : table).execute();
 
