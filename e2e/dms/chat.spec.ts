@@ -139,6 +139,15 @@ test("a decrypted picture shows, and an SVG or a page never opens in our origin"
   expect((await download(button(page, "Download page.html"))).buffer).toEqual(html);
   await expect(button(page, "Download disguised.png")).toBeVisible();
 
+  // Reconnecting fetches and decrypts nothing again.
+  const shown = await picture.getAttribute("src");
+  const caughtUp = page.waitForResponse((answer) => answer.url().includes("/changes"));
+  await instance.restart();
+  await caughtUp;
+  await bos.say(dm, "Still there?");
+  await expect(page.getByText("Still there?")).toBeVisible();
+  await expect(picture).toHaveAttribute("src", shown);
+
   const addresses = await page.evaluate(() => window.addresses);
   const others = addresses.filter(({ type }) => type !== "image/png");
   expect(others.map(({ type }) => type)).toEqual(Array(3).fill("application/octet-stream"));

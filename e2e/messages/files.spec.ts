@@ -73,10 +73,13 @@ test("photos, odd files, pastes and drops; a failed upload stays queued", async 
   expect((await download).suggestedFilename()).toBe("paste.txt");
   await saveLooks(page, "files");
   await button(page, "View photo.jpg").click();
-  await expect(page.getByRole("dialog").getByAltText("photo.jpg")).toHaveJSProperty(
-    "naturalHeight",
-    2048,
-  );
+  const frame = page.locator('[role=dialog] div[role=img][aria-label="photo.jpg"]');
+  await expect(frame.locator("img")).toHaveJSProperty("naturalHeight", 2048);
+  const heightOf = async (view) => (await view.boundingBox()).height;
+  await frame.dblclick();
+  await expect
+    .poll(async () => (await heightOf(frame.locator("img"))) / (await heightOf(frame)))
+    .toBeCloseTo(2.5, 1);
   await saveLooks(page, "viewer");
 });
 

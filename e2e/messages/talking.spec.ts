@@ -54,14 +54,24 @@ test("mention, reply, react, edit, copy, thread and delete", async ({ instance, 
   await page.getByLabel("Search emoji").fill("dragon");
   await button(page, "dragon face").click();
   await expect(page.getByRole("checkbox", { name: "🐲 1" })).toBeChecked();
+  // The few messages follow the intro closely.
+  const intro = await page.getByText("This is the start of the channel.").boundingBox();
+  expect((await page.getByText("Today").boundingBox()).y - intro.y).toBeLessThan(60);
 
   await rowOf(page, reply).click({ button: "right" });
   await chooseInMenu(page, "Edit");
-  await send(page, "on my way");
-  await expect(rowOf(page, reply)).toContainText("on my way (edited)");
+  await send(page, "on my");
+  await expect(composer(page)).toHaveValue("");
+  await composer(page).press("ArrowUp");
+  await expect(composer(page)).toHaveValue("on my");
+  await page.keyboard.type(" way :tad");
+  await expect(page.getByRole("option").first()).toContainText(":tada:");
+  await page.keyboard.type("a:");
+  await page.keyboard.press("Enter");
+  await expect(rowOf(page, reply)).toContainText("on my way 🎉 (edited)");
   await rowOf(page, reply).click({ button: "right" });
   await chooseInMenu(page, "Copy text");
-  await expect.poll(() => page.evaluate(() => navigator.clipboard.readText())).toBe("on my way");
+  await expect.poll(() => page.evaluate(() => navigator.clipboard.readText())).toBe("on my way 🎉");
 
   await rowOf(page, first).click({ button: "right" });
   await chooseInMenu(page, "Start thread");
@@ -160,4 +170,11 @@ test("the list follows a burst, and keeps its place for someone reading back", a
   await send(page, "back again");
   await expect(page.getByText("back again")).toBeInViewport();
   await expect(page.getByTestId("unread-dot")).toHaveCount(0);
+
+  await list.hover();
+  await page.mouse.wheel(0, -1500);
+  await expect(button(page, "Jump to latest")).toBeVisible();
+  await send(page, "/timeout @Sam Lee 10m");
+  await expect(button(page, "Jump to latest")).toBeHidden();
+  await expect(page.getByText("back again")).toBeInViewport();
 });

@@ -12,7 +12,10 @@ const storage = vi.hoisted(() => ({
   remove: async (key: string) => void disk.delete(key),
 }));
 
-vi.mock("react-native", () => ({ Platform: { OS: "android" } }));
+vi.mock("react-native", () => ({
+  Platform: { OS: "android" },
+  AppState: { addEventListener: () => {} },
+}));
 vi.mock("./tokenStorage", () => ({ tokenStorage: storage }));
 vi.mock("@react-native-async-storage/async-storage", () => ({
   default: {

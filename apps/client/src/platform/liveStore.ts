@@ -5,6 +5,7 @@ import type { ZodType } from "zod";
 import { create, type StoreApi, type UseBoundStore } from "zustand";
 
 import { events } from "./events";
+import { onBackground } from "./foreground";
 import { accountKey, onSessionEnd, useSession } from "./session";
 import { parseStored } from "./storage";
 
@@ -18,6 +19,8 @@ type Cache<State> = {
   schema: ZodType<Partial<State>>;
   /** Cuts the state down before it is saved. */
   trim?: (state: State) => Partial<State>;
+  /** For what tabs hold differently: adds to the record what changed since this tab last `saved`. */
+  merge?: (stored: Partial<State>, state: State, saved: State) => State;
 };
 
 type Options<State> = {
@@ -32,26 +35,39 @@ let lastSnapshot: Snapshot | undefined;
 events.on("ready", (snapshot) => (lastSnapshot = snapshot));
 onSessionEnd(() => (lastSnapshot = undefined));
 
-function keepCached<State>(store: StoreApi<State>, { name, schema, trim }: Cache<State>): void {
+function keepCached<State>(store: StoreApi<State>, cache: Cache<State>): void {
+  const { name, schema, trim, merge } = cache;
+  const read = async (key: string): Promise<Partial<State> | undefined> =>
+    parseStored(schema, await AsyncStorage.getItem(key).catch(() => null));
+  let saved = store.getState();
+
   async function load(): Promise<void> {
     const key = accountKey(name);
-    const cached = key && parseStored(schema, await AsyncStorage.getItem(key));
+    const cached = key && (await read(key));
     // Whatever the server has said meanwhile is newer.
     const untouched = store.getState() === store.getInitialState();
-    if (cached && untouched && key === accountKey(name)) store.setState(cached);
+    if (!cached || !untouched || key !== accountKey(name)) return;
+    store.setState(cached);
+    saved = store.getState();
   }
 
   let timer: ReturnType<typeof setTimeout> | undefined;
-  function save(): void {
+  async function save(): Promise<void> {
+    clearTimeout(timer);
     timer = undefined;
     const key = accountKey(name);
-    const state = store.getState();
-    if (!key || state === store.getInitialState()) return;
+    const [state, before] = [store.getState(), saved];
+    if (!key || state === before || state === store.getInitialState()) return;
+    saved = state;
+    const whole = merge ? merge((await read(key)) ?? {}, state, before) : state;
+    if (key !== accountKey(name)) return;
     // A full disk costs only the offline start.
-    AsyncStorage.setItem(key, JSON.stringify(trim?.(state) ?? state)).catch(() => {});
+    await AsyncStorage.setItem(key, JSON.stringify(trim?.(whole) ?? whole)).catch(() => {});
   }
 
-  store.subscribe(() => (timer ??= setTimeout(save, SAVE_DELAY_MS)));
+  store.subscribe(() => (timer ??= setTimeout(() => void save(), SAVE_DELAY_MS)));
+  // A page that is closed or reloaded, or an app that is put away, may not live to see the timer.
+  onBackground(() => void save());
   useSession.subscribe(({ session }, previous) => session !== previous.session && void load());
   void load();
 }

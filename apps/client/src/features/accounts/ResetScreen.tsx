@@ -3,13 +3,13 @@ import { useMutation } from "@tanstack/react-query";
 import { resetSchema } from "@voice-chat/protocol/accounts";
 import { isRefusal } from "@voice-chat/protocol/errors";
 import { PASSWORD_LENGTH } from "@voice-chat/protocol/limits";
+import { createApi } from "@voice-chat/sdk/api";
 import { router, useLocalSearchParams } from "expo-router";
 import { CheckCircleIcon } from "phosphor-react-native/src/icons/CheckCircle";
 import { LinkBreakIcon } from "phosphor-react-native/src/icons/LinkBreak";
 import type { ReactNode } from "react";
 import { useForm } from "react-hook-form";
 
-import { api } from "@/platform/api";
 import { instanceOrigin } from "@/platform/instance";
 import { Button } from "@/ui/Button";
 import { CardPage } from "@/ui/CardPage";
@@ -42,8 +42,11 @@ export function ResetScreen(): ReactNode {
 function ResetForm({ token }: { token: string }): ReactNode {
   const form = useForm({ resolver: zodResolver(formSchema), defaultValues: { password: "" } });
   const reset = useMutation({
+    // Not as whoever is signed in: this ends their session.
     mutationFn: (password: string) =>
-      api.call("POST /auth/reset/confirm", { body: { token, password } }),
+      createApi({ origin: instanceOrigin() }).call("POST /auth/reset/confirm", {
+        body: { token, password },
+      }),
   });
   const submit = (): Promise<void> => form.handleSubmit(({ password }) => reset.mutate(password))();
 

@@ -15,7 +15,9 @@ const CACHED_PROFILES = 500;
 type State = { byId: Record<string, Profile> };
 
 function withProfiles({ byId }: State, profiles: Profile[]): State {
-  return { byId: { ...byId, ...Object.fromEntries(profiles.map((each) => [each.id, each])) } };
+  const fresh = Object.fromEntries(profiles.map((each) => [each.id, each]));
+  // The latest come first, since the device keeps only so many.
+  return { byId: { ...fresh, ...byId, ...fresh } };
 }
 
 export const useProfiles = createLiveStore<State>({

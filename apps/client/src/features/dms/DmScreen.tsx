@@ -18,6 +18,7 @@ import { lazyPane } from "@/ui/lazyPane";
 import { MenuItem, openMenu } from "@/ui/Menu";
 import { Notice } from "@/ui/Notice";
 import { Screen } from "@/ui/Screen";
+import { useLayout } from "@/ui/useLayout";
 
 import { DmAvatar } from "./DmAvatar";
 import { useDm } from "./dms";
@@ -78,12 +79,13 @@ function MissingDm(): ReactNode {
 export function DmScreen({ dmId }: { dmId: string }): ReactNode {
   const dm = useDm(dmId);
   const name = useDmTitle(dm);
+  const phone = useLayout() === "phone";
   if (!dm) return <MissingDm />;
   const Chat = dm.encrypted ? EncryptedChat : PlainChat;
   return (
     <Screen
       title={name}
-      subtitle={dm.encrypted ? "Messages are end-to-end encrypted" : "Not encrypted"}
+      subtitle={dm.encrypted ? `Messages are ${phone ? "" : "end-to-end "}encrypted` : "Not encrypted"}
       leading={<DmAvatar dm={dm} />}
       back="/"
       actions={

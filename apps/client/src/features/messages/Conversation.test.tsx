@@ -1,17 +1,28 @@
-import { QueryClient, QueryClientProvider } from "@tanstack/react-query";
-import { act, fireEvent, render, screen, waitFor } from "@testing-library/react-native";
+import { QueryClientProvider } from "@tanstack/react-query";
+import { act, fireEvent, render, renderHook, screen, waitFor } from "@testing-library/react-native";
 import { Refusal } from "@voice-chat/protocol/errors";
 import { openURL } from "expo-linking";
 
 import { api } from "@/platform/api";
-import { useSession } from "@/platform/session";
+import { events } from "@/platform/events";
+import { queryClient } from "@/platform/queries";
+import { endSession, useSession } from "@/platform/session";
 import { OverlayHost } from "@/ui/OverlayHost";
 
+import { changeDraft, draftOf } from "./composer/drafts";
 import { Conversation } from "./Conversation";
+import { stash } from "./files/stash";
 import { MessagesHost } from "./MessagesHost";
 import { outbox } from "./state/outbox";
+import { heldOf, useTimeline } from "./state/timelines";
 
 jest.mock("@/platform/api", () => ({ api: { call: jest.fn() } }));
+jest.mock("./files/stash", () => ({
+  stash: jest.fn(),
+  dropStashed: async () => {},
+  uploadStashed: async () => ({ url: "/media/notes" }),
+}));
+jest.mock("expo-secure-store", () => ({ deleteItemAsync: async () => {} }));
 jest.mock("expo-linking", () => ({ openURL: jest.fn(async () => {}) }));
 jest.mock("expo-router", () => ({ useIsFocused: () => true }));
 jest.mock("@/features/members/MemberMenu", () => ({ MemberMenu: () => null }));
@@ -42,6 +53,57 @@ const said = (seq, more) => ({
   ...more,
 });
 
+const NOTES = { uri: "file:///notes.txt", name: "notes.txt", mime: "text/plain", size: 5 };
+const posts = () =>
+  jest
+    .mocked(api.call)
+    .mock.calls.flatMap(([route, input]) => (route === "POST /messages" ? input.body.body : []));
+
+function answerPosts(post) {
+  jest.mocked(api.call).mockImplementation(async (route, { body }) => {
+    if (route === "GET /changes") return { cursor: 0, fresh: true, messages: [] };
+    return route === "POST /messages" ? post(body) : [];
+  });
+}
+
+function Chat({ commands }) {
+  const current = useSession((state) => state.session);
+  return (
+    <QueryClientProvider client={queryClient}>
+      {current && <MessagesHost session={current} />}
+      <Conversation
+        address={{ channelId: "general" }}
+        serverId="s1"
+        name="#general"
+        commands={commands}
+      />
+      <OverlayHost />
+    </QueryClientProvider>
+  );
+}
+
+async function show(commands) {
+  useSession.setState({ session });
+  await render(<Chat commands={commands} />);
+}
+
+async function send(text, files = []) {
+  await act(() => changeDraft("general", { text, files }));
+  await fireEvent.press(screen.getByLabelText("Send"));
+}
+
+/** Holds up the keeping of a message's file. Returns the function that lets it finish. */
+function holdStash() {
+  const { promise, resolve } = Promise.withResolvers();
+  jest.mocked(stash).mockReturnValue(promise);
+  return () => act(async () => resolve("key"));
+}
+
+afterEach(async () => {
+  await act(() => endSession());
+  jest.clearAllMocks();
+});
+
 test("on a phone: a link opens, holding offers a reply, and the reply waits for the network", async () => {
   let online = false;
   jest.mocked(api.call).mockImplementation(async (route, { body }) => {
@@ -56,16 +118,7 @@ test("on a phone: a link opens, holding offers a reply, and the reply waits for 
     if (!online) throw new Refusal("offline", "Cannot reach the server.");
     return said(2, { ...body, authorId: "ana" });
   });
-  useSession.setState({ session });
-  await render(
-    <QueryClientProvider
-      client={new QueryClient({ defaultOptions: { queries: { gcTime: Infinity } } })}
-    >
-      <MessagesHost session={session} />
-      <Conversation address={{ channelId: "general" }} serverId="s1" name="#general" />
-      <OverlayHost />
-    </QueryClientProvider>,
-  );
+  await show();
 
   await fireEvent.press(await screen.findByText("https://example.com"));
   expect(openURL).toHaveBeenCalledWith("https://example.com");
@@ -84,4 +137,60 @@ test("on a phone: a link opens, holding offers a reply, and the reply waits for 
     expect(screen.getByTestId("message-m2")).toHaveTextContent(/Plan.*On my way/),
   );
   expect(screen.queryByText("Sending…")).toBeNull();
+});
+
+test("a refused message says why, and is discarded", async () => {
+  answerPosts(() => Promise.reject(new Refusal("forbidden", "You may not post here.")));
+  await show();
+  await send("Hello");
+  await screen.findByText("Not sent. You may not post here.");
+  await fireEvent.press(screen.getByText("Discard"));
+  expect(screen.queryByText("Hello")).toBeNull();
+});
+
+test("text does not overtake the file that was sent before it", async () => {
+  answerPosts((body) => said(posts().length, { ...body, attachments: [], authorId: "ana" }));
+  await show();
+  const finish = holdStash();
+  await send("The notes", [NOTES]);
+  await send("See page two");
+  await finish();
+  await waitFor(() => expect(posts()).toEqual(["The notes", "See page two"]));
+});
+
+test("what one account was still queueing is not sent by the next", async () => {
+  answerPosts((body) => said(1, { ...body, attachments: [] }));
+  await show();
+  const finish = holdStash();
+  await send("From Ana", [NOTES]);
+  await act(() => useSession.setState({ session: { ...session, token: "u", userId: "sam" } }));
+  await finish();
+  await send("From Sam");
+  await waitFor(() => expect(posts()).toEqual(["From Sam"]));
+});
+
+test("a command leaves the files waiting, and a failed one comes back before what was typed since", async () => {
+  answerPosts();
+  const { promise, reject } = Promise.withResolvers();
+  await show({ suggest: () => null, run: () => promise });
+  await send("/cat", [NOTES]);
+  expect(screen.getByText("notes.txt")).toBeOnTheScreen();
+  await fireEvent.changeText(screen.getByLabelText("Message #general"), "Meanwhile");
+  await act(async () => reject(new Error("No such command.")));
+  expect(draftOf("general")).toMatchObject({ text: "/cat\nMeanwhile", files: [NOTES] });
+});
+
+test("memory holds one page each of the 30 conversations left last", async () => {
+  answerPosts();
+  useSession.setState({ session });
+  const view = await renderHook((channelId) => useTimeline({ channelId }), { initialProps: "c0" });
+  for (let n = 1; n <= 31; n++) {
+    await waitFor(() => expect(view.result.current.timeline).toBeDefined(), { interval: 1 });
+    await view.rerender(`c${n}`);
+  }
+  await act(() => {
+    for (let seq = 1; seq <= 80; seq++) events.emit("message:new", said(seq, { channelId: "c1" }));
+  });
+  expect(heldOf("c0").timeline).toBeUndefined();
+  expect(heldOf("c1").timeline.messages).toHaveLength(50);
 });

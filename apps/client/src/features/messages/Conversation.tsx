@@ -51,7 +51,9 @@ export function Conversation(props: Props): ReactNode {
   // Every row reads this, so it must outlast a parent's render.
   const scope = useMemo((): Scope => {
     const address = isDm ? { dmId: id } : { channelId: id };
-    async function jumpTo(messageId: string): Promise<void> {
+    async function jumpTo(messageId?: string): Promise<void> {
+      if (!messageId)
+        return heldOf(id).timeline?.hasNewer ? followerOf(address).loadLatest() : setJump({});
       const loaded = heldOf(id).timeline?.messages.find((message) => message.id === messageId);
       if (loaded && !isListed(loaded)) return toast("That message was deleted.", "yellow");
       if (!loaded) await followerOf(address).loadAround(messageId);

@@ -25,7 +25,8 @@ export type Scope = {
   opener?: Opener;
   /** False under a timeout. */
   mayPost: boolean;
-  jumpTo: (messageId: string) => void;
+  /** Shows and flashes a message, or with none, the latest. */
+  jumpTo: (messageId?: string) => void;
 };
 
 export const ScopeContext = createContext<Scope | null>(null);

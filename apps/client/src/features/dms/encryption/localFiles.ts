@@ -16,6 +16,13 @@ export async function keepLocally({ bytes }: FileBytes, name: string): Promise<s
   return file.uri;
 }
 
+/** Does nothing with an address that `keepLocally` did not give. */
+export function dropLocalFile(address: string): void {
+  if (!address.startsWith(folder().uri)) return;
+  const own = new File(address).parentDirectory;
+  if (own.exists) own.delete();
+}
+
 export function dropLocalFiles(): void {
   if (folder().exists) folder().delete();
 }

@@ -25,6 +25,11 @@ const useDrafts = createLiveStore<{ byId: Record<string, Draft> }>({
   on: {},
   cache: {
     name: "drafts",
+    // Another tab may have stored words for other conversations.
+    merge: (stored, { byId }, saved) => {
+      const changed = Object.entries(byId).filter(([id, draft]) => draft !== saved.byId[id]);
+      return { byId: { ...stored.byId, ...Object.fromEntries(changed) } };
+    },
     schema: z.object({
       byId: z.record(
         z.string(),
@@ -62,6 +67,17 @@ export function changeDraft(id: string, change: Partial<Draft>): void {
 }
 
 const unsent = (id: string): Draft => draftOf(id).editing?.before ?? draftOf(id);
+
+/** Puts back what could not be sent, before whatever has been written since. */
+export function restoreDraft(id: string, failed: Draft): void {
+  const since = unsent(id);
+  setDraft(id, {
+    text: [failed.text, since.text].filter(Boolean).join("\n"),
+    mentions: [...failed.mentions, ...since.mentions],
+    files: [...new Set([...failed.files, ...since.files])],
+    replyTo: since.replyTo ?? failed.replyTo,
+  });
+}
 
 export function startReply(message: Message): void {
   const id = conversationIdOf(message);

@@ -4,15 +4,14 @@ import type { QueuedFile } from "@voice-chat/sdk/outboxEntry";
 import { getRandomBytes } from "expo-crypto";
 import { v4 } from "uuid";
 
-import { toastError } from "@/ui/toast";
+import { myId } from "@/platform/session";
 
 import type { PickedFile } from "../files/pickedFile";
 import { stash } from "../files/stash";
 import type { Scope } from "../scope";
 import { deleteMessage, editMessage } from "../state/actions";
-import { outbox } from "../state/outbox";
-import { followerOf, heldOf } from "../state/timelines";
-import { type Draft, draftOf, leaveMode, setDraft } from "./drafts";
+import { dropFiles, outbox } from "../state/outbox";
+import { type Draft, draftOf, leaveMode, restoreDraft, setDraft } from "./drafts";
 import type { Commands } from "./suggestions";
 
 // Phones have no global crypto for uuid to draw on.
@@ -24,12 +23,21 @@ async function toQueued(file: PickedFile): Promise<QueuedFile> {
   return { key, name, mime, size, width, height, uploaded: posted };
 }
 
-async function enqueue({ id, address }: Scope, body: string, draft: Draft): Promise<void> {
-  const files = await Promise.all(draft.files.map(toQueued));
-  const mentions = draft.mentions.slice(-MESSAGE_LIMITS.mentions);
-  const replyToId = draft.replyTo?.id ?? null;
-  outbox()?.add({ clientNonce: newUuid(), address, body, mentions, replyToId, files });
-  if (heldOf(id).timeline?.hasNewer) followerOf(address).loadLatest().catch(toastError);
+/** Keeping a message's files takes a moment, in which the next message must not overtake it. */
+let lastQueued: Promise<unknown> = Promise.resolve();
+
+function enqueue({ address }: Scope, body: string, draft: Draft): Promise<void> {
+  const own = outbox();
+  const queued = lastQueued.then(async () => {
+    const files = await Promise.all(draft.files.map(toQueued));
+    // By now it may be another account's.
+    if (outbox() !== own) return dropFiles({ files });
+    const mentions = draft.mentions.slice(-MESSAGE_LIMITS.mentions);
+    const replyToId = draft.replyTo?.id ?? null;
+    own?.add({ clientNonce: newUuid(), address, body, mentions, replyToId, files });
+  });
+  lastQueued = queued.catch(() => {});
+  return queued;
 }
 
 /** Sends the draft, saves the edit or runs the command. If that fails, the draft is still there. */
@@ -47,11 +55,15 @@ export async function submitDraft(scope: Scope, commands?: Commands): Promise<vo
     return;
   }
   if (!body && draft.files.length === 0) return;
-  setDraft(id);
+  const author = myId();
+  const command = commands?.run(body, draft.mentions);
+  // A command takes no files, so they wait for the next message.
+  setDraft(id, command ? { text: "", mentions: [], files: draft.files } : undefined);
   try {
-    await (commands?.run(body, draft.mentions) ?? enqueue(scope, body, draft));
+    await (command ?? enqueue(scope, body, draft));
   } catch (failure) {
-    setDraft(id, { ...draft, text: draft.text + draftOf(id).text });
+    if (myId() === author) restoreDraft(id, draft);
     throw failure;
   }
+  scope.jumpTo();
 }

@@ -32,7 +32,7 @@ export type Commands = {
 };
 
 const SHOWN = 8;
-const EMOJI_BEING_TYPED = new RegExp(`(?:^|\\s):(${EMOJI_NAME})$`);
+const EMOJI_BEING_TYPED = new RegExp(`(?:^|\\s):(${EMOJI_NAME}|[+-]1)$`);
 
 function useMemberSuggestions(typed: string, pickedIds: string[]): Suggestion[] {
   const { serverId } = useScope();
@@ -66,20 +66,35 @@ function useMemberSuggestions(typed: string, pickedIds: string[]): Suggestion[] 
   }));
 }
 
+const loadShortcodes = async (): Promise<[string, string][]> =>
+  (await import("./shortcodes")).SHORTCODES;
+
+/** The server's emoji and the standard ones, the closest names first. */
 function useEmojiSuggestions(typed: string): Suggestion[] {
   const { emoji } = useScope();
+  const { data: standard = [] } = useQuery({
+    queryKey: ["code", "shortcodes"],
+    queryFn: loadShortcodes,
+    enabled: /(?:^|\s):/.test(typed),
+    staleTime: "static",
+  });
   const query = EMOJI_BEING_TYPED.exec(typed)?.[1];
   if (!query) return [];
-  return [...emoji]
-    .filter(([name]) => name.includes(query))
-    .slice(0, SHOWN)
-    .map(([name, url]) => ({
-      key: name,
-      label: `:${name}:`,
-      leading: <Emoji text="" url={url} size={24} />,
-      start: typed.length - query.length - 1,
-      text: `:${name}: `,
-    }));
+  const matches = ([name]: [string, string]): boolean => name.includes(query);
+  const found = [
+    ...[...emoji].filter(matches).map(([name, url]) => ({ name, text: `:${name}:`, url })),
+    ...standard
+      .filter((each) => matches(each) && !emoji.has(each[0]))
+      .map(([name, text]) => ({ name, text, url: undefined })),
+  ];
+  found.sort((a, b) => a.name.indexOf(query) - b.name.indexOf(query) || a.name.length - b.name.length);
+  return found.slice(0, SHOWN).map(({ name, text, url }) => ({
+    key: name,
+    label: `:${name}:`,
+    leading: <Emoji text={url ? "" : text} url={url} size={24} />,
+    start: typed.length - query.length - 1,
+    text: `${text} `,
+  }));
 }
 
 export function useSuggestions(

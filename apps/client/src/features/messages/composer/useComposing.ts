@@ -6,6 +6,7 @@ import { currentLayout } from "@/ui/useLayout";
 
 import { useScope } from "../scope";
 import { changeDraft, type Draft, draftOf, leaveMode, useDraft } from "./drafts";
+import { editLatest } from "./editLatest";
 import { submitDraft } from "./submit";
 import { type Commands, type Suggestion, useSuggestions } from "./suggestions";
 import { useTypingSignal } from "./TypingLine";
@@ -39,6 +40,7 @@ export function useComposing(field: RefObject<Field | null>, commands?: Commands
   const [dismissed, setDismissed] = useState(false);
 
   const caret = Math.max(0, draft.text.length - tail);
+  const after = draft.text.slice(caret);
   const offered = useSuggestions(draft.text.slice(0, caret), draft.mentions, commands);
   const suggestions = dismissed ? [] : offered;
   const count = suggestions.length;
@@ -57,6 +59,14 @@ export function useComposing(field: RefObject<Field | null>, commands?: Commands
   }, [selection]);
 
   function type(text: string): void {
+    // The colon that closes an emoji's name takes the emoji.
+    const [first] = offered;
+    const closed = first && text === draft.text.slice(0, first.start) + first.label + after;
+    if (closed && first.label.startsWith(":")) replace(first.start, first.text.trimEnd());
+    else write(text);
+  }
+
+  function write(text: string): void {
     // A pick must not outlast its text, and settle the name in a later command.
     changeDraft(id, /[@#/]/.test(text) ? { text } : { text, mentions: [] });
     setSelection(undefined);
@@ -66,7 +76,7 @@ export function useComposing(field: RefObject<Field | null>, commands?: Commands
   }
 
   function replace(start: number, inserted: string): void {
-    type(draft.text.slice(0, start) + inserted + draft.text.slice(caret));
+    write(draft.text.slice(0, start) + inserted + after);
     setSelection({ start: start + inserted.length, end: start + inserted.length });
     setTimeout(() => field.current?.focus());
   }
@@ -93,6 +103,7 @@ export function useComposing(field: RefObject<Field | null>, commands?: Commands
       return step ? () => setMoves(moves + step) : undefined;
     }
     if (key === "Escape") return () => leaveMode(id);
+    if (key === "ArrowUp" && !draft.text && !subject) return () => editLatest(scope);
     // A touch keyboard has no Shift+Enter, so there Enter breaks the line.
     const touchOnly =
       Platform.OS === "web" && currentLayout() === "phone" && navigator.maxTouchPoints > 0;

@@ -1,4 +1,4 @@
-import { useQuery } from "@tanstack/react-query";
+import { type Query, useQuery } from "@tanstack/react-query";
 import type { Uploaded } from "@voice-chat/sdk/outboxEntry";
 import { Image } from "expo-image";
 import { DownloadSimpleIcon } from "phosphor-react-native/src/icons/DownloadSimple";
@@ -6,6 +6,8 @@ import { PlayIcon } from "phosphor-react-native/src/icons/Play";
 import { type ReactNode, useState } from "react";
 import { StyleSheet } from "react-native";
 
+import { dropLocalFile } from "@/features/dms/encryption/localFiles";
+import { useOnline } from "@/platform/connectionState";
 import { mediaUrl } from "@/platform/instance";
 import { queryClient } from "@/platform/queries";
 import { IconButton } from "@/ui/IconButton";
@@ -21,23 +23,37 @@ import { FileCard } from "./FileCard";
 import { FileViewer } from "./FileViewer";
 import { fitWithin } from "./pickedFile";
 
-const THUMBNAIL = { width: 400, height: 300 };
-const SMALL_THUMBNAIL = { width: 128, height: 56 };
+const THUMBNAILS = {
+  large: { width: 400, height: 300 },
+  tile: { width: 260, height: 140 },
+  small: { width: 128, height: 56 },
+};
 
-type Opening = { queryKey: string[]; queryFn: () => Promise<string>; staleTime: number };
+type Props = { file: Uploaded; thumbnail: keyof typeof THUMBNAILS };
 
-/** A sealed file is fetched and opened once, and only when it is wanted. */
+type Opening = { queryKey: string[]; queryFn: () => Promise<string>; staleTime: "static" };
+
+/** A sealed file is fetched and opened once, whatever reconnects, and only when it is wanted. */
 function opening(file: Uploaded, opener?: Opener): Opening {
   const queryFn = async (): Promise<string> => opener?.openFile(file) ?? mediaUrl(file.url);
-  return { queryKey: ["file", file.url], queryFn, staleTime: Infinity };
+  return { queryKey: ["file", file.url], queryFn, staleTime: "static" };
 }
 
+// Its clear bytes go some minutes after the last row that showed it.
+queryClient.getQueryCache().subscribe(({ type, query }) => {
+  const { queryKey, state } = query as Query<string>;
+  if (type === "removed" && queryKey[0] === "file" && state.data) dropLocalFile(state.data);
+});
+
 /** A picture, or a card from which a file is played or saved. */
-export function AttachedFile({ file, small }: { file: Uploaded; small?: boolean }): ReactNode {
+export function AttachedFile({ file, thumbnail }: Props): ReactNode {
   const styles = useStyles();
   const { opener } = useScope();
   const { name, mime, width, height } = file;
-  const [broken, setBroken] = useState(false);
+  const online = useOnline();
+  // One that failed for want of a network gets another try when that is back.
+  const [failed, setFailed] = useState<"online" | "offline">();
+  const broken = failed === "online" || (failed === "offline" && !online);
   const sealedPicture = useQuery({ ...opening(file, opener), enabled: !!opener && !!width });
 
   function withAddress(action: (uri: string) => unknown): void {
@@ -50,7 +66,7 @@ export function AttachedFile({ file, small }: { file: Uploaded; small?: boolean 
     );
 
   if (width && height && !broken && !sealedPicture.error) {
-    const shown = fitWithin({ width, height }, small ? SMALL_THUMBNAIL : THUMBNAIL);
+    const shown = fitWithin({ width, height }, THUMBNAILS[thumbnail]);
     // Its room is set before it loads, so that the list does not jump.
     const aspectRatio = Math.max(0.25, Math.min(8, width / height));
     return (
@@ -66,7 +82,7 @@ export function AttachedFile({ file, small }: { file: Uploaded; small?: boolean 
           // A decrypted picture must not outlive signing out in a phone's image cache.
           cachePolicy={opener ? "memory" : undefined}
           style={StyleSheet.absoluteFill}
-          onError={() => setBroken(true)}
+          onError={() => setFailed(online ? "online" : "offline")}
         />
       </Touchable>
     );

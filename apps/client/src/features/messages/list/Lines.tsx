@@ -54,19 +54,15 @@ export function EventLine({ message }: { message: Message }): ReactNode {
         />
       </View>
       <VStack grow gap="xxs">
-        <HStack gap="sm" align="baseline" wrap>
-          {message.deletedAt ? (
-            <MessageContent message={message} />
-          ) : (
-            <Text tone="muted" style={styles.words}>
-              {!isCall && <Text weight="semibold">{name} </Text>}
-              {message.body}
-            </Text>
-          )}
-          <Text variant="caption" tone="muted">
-            {clockTime(message.createdAt)}
+        {message.deletedAt ? (
+          <MessageContent message={message} />
+        ) : (
+          <Text tone="muted">
+            {!isCall && <Text weight="semibold">{name} </Text>}
+            <Text tone="muted">{message.body}</Text>
+            <Text variant="caption" tone="muted">{`  ${clockTime(message.createdAt)}`}</Text>
           </Text>
-        </HStack>
+        )}
         {message.reactions.length > 0 && <Reactions message={message} />}
         {message.threadId && <ThreadLink message={message} />}
       </VStack>
@@ -79,5 +75,4 @@ const useStyles = themedStyles((colors) => ({
   rule: { flex: 1, height: 1, backgroundColor: colors.border },
   unreadRule: { backgroundColor: colors.red.fill },
   gutter: { alignItems: "center", width: control.normal, paddingTop: 3 },
-  words: { flexShrink: 1 },
 }));

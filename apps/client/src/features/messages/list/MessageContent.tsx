@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 
-import { VStack } from "@/ui/Stack";
+import { HStack, VStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 
 import { AttachedFile } from "../files/AttachedFile";
@@ -24,12 +24,18 @@ export function MessageContent({
       </Text>
     );
   }
+  const files = message.attachments;
+  const thumbnail = smallPictures ? "small" : files.length > 1 ? "tile" : "large";
   return (
     <VStack gap="xs">
       {!!message.body && <RichText message={message} faded={faded} />}
-      {message.attachments.map((file) => (
-        <AttachedFile key={file.url} file={file} small={smallPictures} />
-      ))}
+      {files.length > 0 && (
+        <HStack gap="xs" align="flex-start" wrap>
+          {files.map((file) => (
+            <AttachedFile key={file.url} file={file} thumbnail={thumbnail} />
+          ))}
+        </HStack>
+      )}
     </VStack>
   );
 }

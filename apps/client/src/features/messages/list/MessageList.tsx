@@ -7,7 +7,6 @@ import { View } from "react-native";
 import { IconButton } from "@/ui/IconButton";
 import { List } from "@/ui/List";
 import { themedStyles } from "@/ui/theme";
-import { toastError } from "@/ui/toast";
 import { FLOATING_SHADOW, radius, spacing } from "@/ui/tokens";
 
 import { useScope } from "../scope";
@@ -18,8 +17,8 @@ import { useMarkAsRead } from "./reading";
 import type { Row } from "./rows";
 import { useStickyEnd } from "./useStickyEnd";
 
-/** A request to show and flash a message. Each is a new object, so that it can be repeated. */
-export type Jump = { messageId: string };
+/** A request to show a message, or the end. Each is a new object, so that it can be repeated. */
+export type Jump = { messageId?: string };
 
 /** In pixels. The web's default of 500 doubles the rows that opening a channel has to draw. */
 const DRAWN_AHEAD = 150;
@@ -30,7 +29,7 @@ type Props = { rows: Row[]; timeline?: Timeline; intro: ReactNode; jump?: Jump }
 
 export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
   const styles = useStyles();
-  const { address } = useScope();
+  const { address, jumpTo } = useScope();
   const list = useRef<FlashListRef<Row>>(null);
   const indexOf = (id?: string): number => rows.findIndex(({ message }) => message.id === id);
   const [anchor] = useState(() => indexOf(timeline?.anchorId));
@@ -38,11 +37,14 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
   const older = usePaging(() => followerOf(address).loadOlder());
   const newer = usePaging(() => followerOf(address).loadNewer());
   const inThePast = timeline?.hasNewer ?? false;
+  const flashingId = jump?.messageId;
+  const opening = timeline && !timeline.hasOlder && intro;
   const end = useStickyEnd(list, { initially: anchor < 0, enabled: !inThePast });
 
   useMarkAsRead(end.stuck && timeline ? timeline.cursor : null);
 
   const showJump = useEffectEvent(({ messageId }: Jump) => {
+    if (!messageId) return end.stick();
     const index = indexOf(messageId);
     // A list that was made for this jump starts at the message by itself.
     if (index < 0 || !laidOut) return;
@@ -52,18 +54,6 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
   useEffect(() => {
     if (jump) showJump(jump);
   }, [jump]);
-
-  // Sending brings the sender to the end, wherever they were reading.
-  const showSent = useEffectEvent(() => end.stick());
-  const lastQueued = rows.at(-1)?.pending?.clientNonce;
-  useEffect(() => {
-    if (lastQueued) showSent();
-  }, [lastQueued]);
-
-  function returnToPresent(): void {
-    if (inThePast) followerOf(address).loadLatest().catch(toastError);
-    else end.stick();
-  }
 
   return (
     <View
@@ -77,18 +67,20 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
         ref={list}
         testID="message-list"
         data={rows}
-        extraData={jump}
+        extraData={flashingId}
         drawDistance={DRAWN_AHEAD}
         initialScrollIndex={anchor < 0 ? undefined : Math.max(0, anchor - ROWS_ABOVE_ANCHOR)}
         keyExtractor={({ id }) => id}
         getItemType={({ message, leads }) => `${message.kind}/${leads}`}
-        renderItem={({ item: row }) => (
-          <MessageRow {...row} flashing={row.message.id === jump?.messageId} />
+        renderItem={({ item: row, index }) => (
+          <>
+            {/* As a header it would stay at the top, far from the few rows of a short list. */}
+            {index === 0 && opening}
+            <MessageRow {...row} flashing={row.message.id === flashingId} />
+          </>
         )}
         maintainVisibleContentPosition={FROM_THE_END}
-        ListHeaderComponent={
-          timeline?.hasOlder ? <ListEdge {...older} /> : <>{timeline && intro}</>
-        }
+        ListHeaderComponent={timeline?.hasOlder ? <ListEdge {...older} /> : null}
         ListFooterComponent={inThePast ? <ListEdge {...newer} /> : null}
         onStartReached={timeline?.hasOlder && !older.error ? older.load : undefined}
         onStartReachedThreshold={1}
@@ -99,7 +91,7 @@ export function MessageList({ rows, timeline, intro, jump }: Props): ReactNode {
       />
       {!end.stuck && (
         <View style={styles.toPresent}>
-          <IconButton icon={ArrowDownIcon} label="Jump to latest" round onPress={returnToPresent} />
+          <IconButton icon={ArrowDownIcon} label="Jump to latest" round onPress={() => jumpTo()} />
         </View>
       )}
     </View>

@@ -22,7 +22,7 @@ import { clockTime, dayName } from "./times";
 
 type Props = Row & { flashing: boolean };
 
-function Said({ message, pending, quoted, leads }: Props): ReactNode {
+function Said({ message, pending, quoted, leads, pointed }: Row & { pointed: boolean }): ReactNode {
   const styles = useStyles();
   const { bubbles } = useScope();
   const mine = message.authorId === useMyId();
@@ -30,7 +30,14 @@ function Said({ message, pending, quoted, leads }: Props): ReactNode {
   return (
     <>
       {!ownBubble && (
-        <View style={styles.gutter}>{leads && <AuthorAvatar userId={message.authorId} />}</View>
+        <View style={styles.gutter}>
+          {leads && <AuthorAvatar userId={message.authorId} />}
+          {!leads && pointed && (
+            <Text variant="caption" tone="muted" style={styles.time}>
+              {clockTime(message.createdAt)}
+            </Text>
+          )}
+        </View>
       )}
       <View style={[styles.column, bubbles && (mine ? styles.toEnd : styles.toStart)]}>
         {leads && !ownBubble && <Byline message={message} />}
@@ -88,7 +95,7 @@ export const MessageRow = memo(function MessageRow(props: Props): ReactNode {
           flashing && styles.flashing,
         ]}
       >
-        {isText ? <Said {...props} /> : <EventLine message={message} />}
+        {isText ? <Said {...props} pointed={pointed} /> : <EventLine message={message} />}
         {pointed && isText && !pending && !phone && <QuickActions message={message} />}
       </Touchable>
       {props.notes?.map(({ id, node }) => (
@@ -111,6 +118,13 @@ const useStyles = themedStyles((colors) => ({
   mentioned: { backgroundColor: colors.blue.wash, boxShadow: `inset 2px 0 0 ${colors.blue.fill}` },
   flashing: { backgroundColor: colors.yellow.wash },
   gutter: { width: control.normal },
+  time: {
+    position: "absolute",
+    top: spacing.xs,
+    left: -spacing.md,
+    right: -spacing.sm,
+    textAlign: "center",
+  },
   column: { flex: 1, gap: spacing.xxs },
   toStart: { alignItems: "flex-start" },
   toEnd: { alignItems: "flex-end" },

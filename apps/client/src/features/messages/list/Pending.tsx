@@ -49,7 +49,6 @@ export function PendingStatus({ entry }: { entry: OutboxEntry }): ReactNode {
           Not sent. {failure}
         </Text>
         <HStack gap="sm">
-          {" "}
           <Button label="Retry" size="compact" onPress={() => outbox()?.retry(clientNonce)} />
           {discard}
         </HStack>

@@ -2,6 +2,7 @@ import type { Message } from "@voice-chat/protocol/messages";
 import { ChatsIcon } from "phosphor-react-native/src/icons/Chats";
 import type { ReactNode } from "react";
 
+import { useNames } from "@/features/accounts/profiles";
 import { Emoji } from "@/features/emoji/Emoji";
 import { useMyId } from "@/platform/session";
 import { Icon } from "@/ui/Icon";
@@ -16,32 +17,42 @@ import { useScope } from "../scope";
 import { openThread, setReaction } from "../state/actions";
 import { AlertBadge } from "../UnreadMarks";
 
-export function Reactions({ message }: { message: Message }): ReactNode {
+const NAMED = 5;
+
+function Reaction({
+  message,
+  emoji,
+  userIds,
+}: { message: Message } & Message["reactions"][number]): ReactNode {
   const styles = useStyles();
   const { emoji: pictures } = useScope();
-  const userId = useMyId();
+  const mine = userIds.includes(useMyId());
+  const more = userIds.length > NAMED ? ` and ${userIds.length - NAMED} more` : "";
+  return (
+    <Touchable
+      role="checkbox"
+      aria-checked={mine}
+      aria-label={`${emoji} ${userIds.length}`}
+      tooltip={useNames(userIds.slice(0, NAMED)).join(", ") + more}
+      feedback="dim"
+      hitSlop={PILL_REACH}
+      style={[styles.pill, mine && styles.mine]}
+      onPress={() => void setReaction(message, emoji, !mine).catch(toastError)}
+    >
+      <Emoji text={emoji} url={pictures.get(emoji.slice(1, -1))} size={18} />
+      <Text variant="small" weight="semibold" tone={mine ? "blue" : "muted"}>
+        {userIds.length}
+      </Text>
+    </Touchable>
+  );
+}
+
+export function Reactions({ message }: { message: Message }): ReactNode {
   return (
     <HStack gap="xs" wrap>
-      {message.reactions.map(({ emoji, userIds }) => {
-        const mine = userIds.includes(userId);
-        return (
-          <Touchable
-            key={emoji}
-            role="checkbox"
-            aria-checked={mine}
-            aria-label={`${emoji} ${userIds.length}`}
-            feedback="dim"
-            hitSlop={PILL_REACH}
-            style={[styles.pill, mine && styles.mine]}
-            onPress={() => void setReaction(message, emoji, !mine).catch(toastError)}
-          >
-            <Emoji text={emoji} url={pictures.get(emoji.slice(1, -1))} size={18} />
-            <Text variant="small" weight="semibold" tone={mine ? "blue" : "muted"}>
-              {userIds.length}
-            </Text>
-          </Touchable>
-        );
-      })}
+      {message.reactions.map((reaction) => (
+        <Reaction key={reaction.emoji} message={message} {...reaction} />
+      ))}
     </HStack>
   );
 }

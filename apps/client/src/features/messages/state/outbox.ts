@@ -19,7 +19,7 @@ export const useOutbox = create<{ entries: OutboxEntry[]; outbox?: Outbox }>(() 
 
 export const outbox = (): Outbox | undefined => useOutbox.getState().outbox;
 
-async function dropFiles({ files }: OutboxEntry): Promise<void> {
+export async function dropFiles({ files }: Pick<OutboxEntry, "files">): Promise<void> {
   await Promise.all(files.flatMap(({ key }) => key ?? []).map(dropStashed));
 }
 

@@ -36,10 +36,13 @@ async function saveAll(): Promise<void> {
   const before = parseStored(z.array(z.string()), await AsyncStorage.getItem(indexKey)) ?? [];
   const recent = [...new Set([...due.map(([key]) => key), ...before])];
   await AsyncStorage.multiRemove(recent.splice(CACHED_CONVERSATIONS));
-  await AsyncStorage.setItem(indexKey, JSON.stringify(recent));
-  for (const [key, { timeline }] of due) {
-    await AsyncStorage.setItem(key, JSON.stringify(latestOf(timeline, PAGE_SIZE.usual)));
-  }
+  if (indexKey !== accountKey("timelines")) return;
+  const pages = due
+    .slice(0, CACHED_CONVERSATIONS)
+    .map(
+      ([key, { timeline }]) => [key, JSON.stringify(latestOf(timeline, PAGE_SIZE.usual))] as const,
+    );
+  await AsyncStorage.multiSet([[indexKey, JSON.stringify(recent)], ...pages]);
 }
 
 export function cacheTimeline(id: string, timeline: Timeline): void {

@@ -10,7 +10,12 @@ import { events } from "@/platform/events";
 import { onForeground } from "@/platform/foreground";
 import { onSessionEnd } from "@/platform/session";
 
-import { cacheTimeline, dropCachedTimeline, readCachedTimeline } from "./timelineCache";
+import {
+  CACHED_CONVERSATIONS,
+  cacheTimeline,
+  dropCachedTimeline,
+  readCachedTimeline,
+} from "./timelineCache";
 
 export type Held = {
   timeline?: Timeline;
@@ -23,7 +28,10 @@ export type Held = {
 const NOTHING: Held = { epoch: 0 };
 
 export const useHeld = create<Record<string, Held>>(() => ({}));
+/** The one that was last left comes last. */
 const followers = new Map<string, Follower>();
+/** How many screens show each conversation. A phone can stack the same one twice. */
+const viewers = new Map<string, number>();
 
 export const heldOf = (id: string): Held => useHeld.getState()[id] ?? NOTHING;
 
@@ -31,10 +39,29 @@ function update(id: string, change: Partial<Held>): void {
   useHeld.setState({ [id]: { ...heldOf(id), ...change } });
 }
 
-function forget(id: string): void {
+function unload(id: string): void {
   followers.delete(id);
-  dropCachedTimeline(id);
   update(id, { timeline: undefined });
+}
+
+function forget(id: string): void {
+  unload(id);
+  dropCachedTimeline(id);
+}
+
+/** Keeps the last page of the conversations left most recently, and lets go of the rest. */
+function leave(id: string): void {
+  const others = (viewers.get(id) ?? 0) - 1;
+  if (others > 0) return void viewers.set(id, others);
+  viewers.delete(id);
+  const follower = followers.get(id);
+  // One that was left in the past opens in the present again, from the cache.
+  if (!follower || heldOf(id).timeline?.hasNewer) return unload(id);
+  follower.shrink();
+  followers.delete(id);
+  followers.set(id, follower);
+  const closed = [...followers.keys()].filter((each) => !viewers.has(each));
+  closed.slice(0, -CACHED_CONVERSATIONS).forEach(unload);
 }
 
 export function followerOf(address: ConversationRef): Follower {
@@ -67,7 +94,11 @@ export async function catchUp(address: ConversationRef): Promise<void> {
 }
 
 for (const event of MESSAGE_EVENTS) {
-  events.on(event, (message) => followers.get(conversationIdOf(message))?.receive(message));
+  events.on(event, (message) => {
+    const id = conversationIdOf(message);
+    followers.get(id)?.receive(message);
+    if (!viewers.has(id)) followers.get(id)?.shrink();
+  });
 }
 
 events.on("server:remove", ({ serverId }) => {
@@ -87,14 +118,12 @@ export function useTimeline(address: ConversationRef): Held {
   const refresh = useEffectEvent(() => void catchUp(address));
 
   useEffect(() => {
+    viewers.set(id, (viewers.get(id) ?? 0) + 1);
     refresh();
     const stops = [events.on("ready", () => refresh()), onForeground(() => refresh())];
     return () => {
       for (const stop of stops) stop();
-      if (!heldOf(id).timeline?.hasNewer) return followers.get(id)?.shrink();
-      // Left in the past. It opens in the present again, from the cache.
-      followers.delete(id);
-      update(id, { timeline: undefined });
+      leave(id);
     };
   }, [id]);
 

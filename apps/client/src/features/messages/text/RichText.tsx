@@ -14,6 +14,9 @@ import { webProps } from "@/ui/webProps";
 import { useScope } from "../scope";
 import { type Block, parseMarkup, type Span } from "./markup";
 
+/** Up to about five, whose joiners and skin tones count too. */
+const ONLY_EMOJI = /^(?:\p{Extended_Pictographic}|\p{Emoji_Presentation}|\u200d|\ufe0f| ){1,12}$/u;
+
 // Rows are recycled and channels reopened far more often than messages change.
 const parsed = new WeakMap<Message, Block[]>();
 
@@ -35,6 +38,7 @@ function Styled({ span, alone }: { span: Span; alone: boolean }): ReactNode {
   if (mentionedId) return <Mention userId={mentionedId} typed={text} />;
   if (picture) return <Emoji text={text} url={picture} size={alone ? 44 : 22} />;
   const style = [
+    alone && ONLY_EMOJI.test(text) && styles.large,
     span.bold && styles.bold,
     span.italic && styles.italic,
     span.struck && styles.struck,
@@ -74,6 +78,7 @@ export function RichText({ message, faded }: { message: Message; faded?: boolean
 }
 
 const useStyles = themedStyles((colors) => ({
+  large: { fontSize: 36, lineHeight: 46 },
   bold: { fontWeight: "700" },
   italic: { fontStyle: "italic" },
   struck: { textDecorationLine: "line-through" },

@@ -83,3 +83,10 @@ test("whatever is typed, no word is lost and no link leaves the web", async () =
 test.each([">", "> ", ">\t", "*a ", "**", "[", "_*"])("the longest run of %j is read", (piece) => {
   expect(shown(`${piece.repeat(3990 / piece.length)} end`)).toContain("end");
 });
+
+test("the line after a quote is not part of it", () => {
+  expect(parseMarkup({ body: "> one\n> two\nmy answer", mentions: [], mentionNames: [] })).toEqual([
+    { kind: "quote", spans: [{ text: "one\ntwo" }] },
+    { kind: "text", spans: [{ text: "my answer" }] },
+  ]);
+});

@@ -2,7 +2,7 @@
 import { EMOJI_NAME } from "@voice-chat/protocol/emoji";
 import type { Message } from "@voice-chat/protocol/messages";
 import { findMentions, type Named } from "@voice-chat/rules/mentions";
-import { Marked, type MarkedToken, type Token, type TokenizerExtension } from "marked";
+import { Marked, type MarkedToken, type Token, Tokenizer, type TokenizerExtension } from "marked";
 
 import type { Revealed } from "../scope";
 
@@ -23,6 +23,7 @@ export type Block = { kind: "text" | "quote" | "code"; spans: Span[] };
 type Written = Pick<Message, "body" | "mentions" | "mentionNames">;
 
 const SAFE_LINK = /^(https?:\/\/|mailto:)/i;
+const QUOTED_LINES = /^(?: {0,3}>[^\n]*\n?)+/;
 const ANY_EMOJI = new RegExp(`:${EMOJI_NAME}:`);
 const EMOJI = new RegExp(`^:${EMOJI_NAME}:`);
 // Each mention is one such mark while marked reads, so that a name like *Sam* is no markup.
@@ -53,6 +54,11 @@ const markdown = new Marked({
     table: asText,
     def: asText,
     code: asText,
+    // Markdown would draw the answer on the next line into the quote.
+    blockquote(source) {
+      const lines = QUOTED_LINES.exec(source)?.[0];
+      return lines ? Tokenizer.prototype.blockquote.call(this, lines) : undefined;
+    },
   },
 });
 
