@@ -1,5 +1,6 @@
-import { RATES } from "@voice-chat/protocol/limits";
-import pg from "pg";
+import { setTimeout as sleep } from "node:timers/promises";
+
+import { RATES, SECOND } from "@voice-chat/protocol/limits";
 import { afterAll, expect, test } from "vitest";
 
 import { installBot, runCommand } from "../testing/bots.ts";
@@ -99,13 +100,27 @@ test("a marble move on one node reaches a watcher and the map on the other", asy
   // The other node now holds a copy of the map, which the move must not leave stale.
   await ben.call("GET /marbles/map");
   const [to] = (await ana.call("GET /marbles/me")).territory;
-  const database = new pg.Pool({ connectionString: nodes.databaseUrl });
-  await database.query(`UPDATE "marblePlayers" SET marbles = 5`).finally(() => database.end());
+  await nodes.runSql(`UPDATE "marblePlayers" SET marbles = 5`);
 
   const { change } = await ana.call("POST /marbles/muster", { body: { to, count: 5 } });
   expect(change.tiles).toMatchObject([{ id: to, ownerId: ana.id }]);
   await expect.poll(() => watcher.heard("marbles:change")).toContainEqual(change);
   expect((await ben.call("GET /marbles/map")).tiles).toContainEqual(change.tiles[0]);
+});
+
+test("a call that rings out ends on both nodes, and leaves one line", async () => {
+  const [ana, ben] = [await signUp(one, "Ana"), await signUp(two, "Ben")];
+  const devices = [await ana.connect(), await ben.connect()];
+  const dm = await ana.call("POST /dms", { body: { memberIds: [ben.id] } });
+  await ana.call("POST /calls", { body: { dmId: dm.id, type: "voice" } });
+  await nodes.runSql(`UPDATE calls SET "startedAt" = "startedAt" - 45000`);
+  for (const device of devices) {
+    await expect.poll(() => device.heard("call:state").at(-1)?.state).toBe("missed");
+  }
+  // Each node looks twice a second.
+  await sleep(SECOND);
+  const lines = await ben.call("GET /dms/:id/messages", { params: dm });
+  expect(lines).toMatchObject([{ kind: "call_log", body: "Missed call" }]);
 });
 
 test("a command reaches a bot on another node, and the support bot answers once", async () => {

@@ -1,4 +1,5 @@
 import { SECOND } from "@voice-chat/protocol/limits";
+import { Redis } from "ioredis";
 import { expect, onTestFinished, test } from "vitest";
 
 import { freePort } from "../testing/freePort.ts";
@@ -108,10 +109,17 @@ test("without Redis a node serves nobody, and recovers with it", { timeout: 60_0
   expect(one.child.exitCode).toBe(0);
 });
 
-test("a link to Redis that falls silent counts as broken", { timeout: 60_000 }, async () => {
+test("a Redis that is full, or falls silent, counts as lost", { timeout: 60_000 }, async () => {
   const { nodes, one, ana, ben } = await setUp();
-  nodes.signalRedis("SIGSTOP");
   const health = async () => (await fetch(`${one.origin}/health`)).status;
+  const redis = new Redis(nodes.redisUrl);
+  await redis.config("SET", "maxmemory", 1);
+  await expect.poll(health).toBe(503);
+  await redis.config("SET", "maxmemory", 0);
+  await redis.quit();
+  await reaches(ben, ana, "emptied", WITHIN_A_LEASE);
+
+  nodes.signalRedis("SIGSTOP");
   await expect.poll(health, WITHIN_A_LEASE).toBe(503);
   nodes.signalRedis("SIGCONT");
   await reaches(ben, ana, "mended", WITHIN_A_LEASE);

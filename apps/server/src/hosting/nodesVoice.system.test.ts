@@ -86,11 +86,20 @@ test("a share crosses once, with its sound and stills, and only while it is watc
   expect(data.equals(cai.pictures[1].data)).toBe(true);
   await expect.poll(cai.heard).toEqual(["music"]);
 
+  // Its sound does not cross for viewers who hear nothing.
+  for (const viewer of [ben, cai]) await viewer.update({ deafened: true });
+  await expect
+    .poll(async () => (await listed(ana)).filter(({ deafened }) => deafened))
+    .toHaveLength(2);
+  ana.say("unheard", "shareSound");
+  await listed(ana);
+
   await ben.link.watch(ana.id, "screen", "small");
   await expect.poll(() => ana.keyframeRequests).toContain("small");
   ben.leave();
   cai.link.unwatch(ana.id, "screen");
   await expect.poll(demand).toMatchObject({ renditions: [], viewers: [] });
+  expect((await redis.published()).filter((topic) => topic === "audio")).toHaveLength(1);
 });
 
 test("a timeout or a kick on one node stops voice on the other", async () => {

@@ -156,7 +156,13 @@ export async function openCluster(
     async start() {
       await stream.untilReading();
       await renew();
-      every(LEASE.renewal, renew);
+      every(LEASE.renewal, () =>
+        // A server that is full or read-only refuses writes, and the adapter would not say so.
+        renew().catch((error: unknown) => {
+          unlink();
+          throw error;
+        }),
+      );
       onClose(() => linked && redis.del(leaseOf(nodeId)).catch(unlink));
     },
   };

@@ -26,6 +26,21 @@ export type Decision = {
 
 type Request = { at: number; seenByNode: Map<string, number> };
 
+const sameList = (a: string[], b: string[]): boolean =>
+  a.length === b.length && a.every((item, index) => item === b[index]);
+
+/** Runs at every review, where a general comparison would double the cost. */
+function sameNeeds(a: NodeNeeds | undefined, b: NodeNeeds | undefined): boolean {
+  if (!a || !b) return a === b;
+  return (
+    sameList(a.viewers, b.viewers) &&
+    sameList(a.renditions, b.renditions) &&
+    sameList(a.keyframes, b.keyframes) &&
+    a.keyframesSeen.full === b.keyframesSeen.full &&
+    a.keyframesSeen.small === b.keyframesSeen.small
+  );
+}
+
 export function unwatched(source: VideoSource): Decision {
   return { demand: { source, renditions: [], viewers: [] }, routes: [], keyframes: [] };
 }
@@ -36,9 +51,11 @@ export function unwatched(source: VideoSource): Decision {
  */
 export class Director {
   /** By node. A node with no viewer has no entry. */
-  readonly needs = new Map<string, NodeNeeds>();
+  readonly #needs = new Map<string, NodeNeeds>();
   #inForce: Decision;
   readonly #requests = new Map<Rendition, Request>();
+  /** The decision in force has been found right, and time alone will not change that. */
+  #settled = true;
 
   constructor(source: VideoSource) {
     this.#inForce = unwatched(source);
@@ -48,36 +65,47 @@ export class Director {
     return this.#inForce;
   }
 
-  note(nodeId: string, needs: NodeNeeds | undefined): void {
-    if (needs) this.needs.set(nodeId, needs);
-    else this.needs.delete(nodeId);
+  needsOf(nodeId: string): NodeNeeds | undefined {
+    return this.#needs.get(nodeId);
+  }
+
+  /** Says whether that is news. */
+  note(nodeId: string, needs: NodeNeeds | undefined): boolean {
+    if (sameNeeds(needs, this.#needs.get(nodeId))) return false;
+    if (needs) this.#needs.set(nodeId, needs);
+    else this.#needs.delete(nodeId);
+    this.#settled = false;
+    return true;
   }
 
   keepNeeds(isKept: (nodeId: string) => boolean): void {
-    for (const nodeId of this.needs.keys()) if (!isKept(nodeId)) this.needs.delete(nodeId);
+    for (const nodeId of this.#needs.keys()) if (!isKept(nodeId)) this.note(nodeId, undefined);
   }
 
   /** Nothing while the decision in force is right. However many need a keyframe, one is asked for. */
   decide(now: number): Decision | undefined {
-    if (this.needs.size === 0 && this.#inForce.routes.length === 0) return undefined;
-    const all = [...this.needs.values()];
+    if (this.#settled) return undefined;
+    const all = [...this.#needs.values()];
     const renditions = [...new Set(all.flatMap((needs) => needs.renditions))].toSorted();
     // Someone who has left a dead node is still on its list.
     const viewers = [...new Set(all.flatMap((needs) => needs.viewers))];
     const decision: Decision = {
       demand: { source: this.#inForce.demand.source, renditions, viewers },
-      routes: Array.from(this.needs, ([nodeId, needs]) => [nodeId, needs.renditions]),
+      routes: Array.from(this.#needs, ([nodeId, needs]) => [nodeId, needs.renditions]),
       keyframes: renditions.filter((rendition) => this.#keyframeIsDue(rendition, now)),
     };
-    return isDeepStrictEqual(decision, this.#inForce) ? undefined : decision;
+    if (!isDeepStrictEqual(decision, this.#inForce)) return decision;
+    this.#settled = all.every(({ keyframes }) => keyframes.length === 0);
+    return undefined;
   }
 
   /** Puts a decision in force, whichever node made it. */
   adopt(decision: Decision, now: number): void {
     this.#inForce = { ...decision, keyframes: [] };
+    this.#settled = false;
     for (const rendition of decision.keyframes) {
       const seenByNode = new Map<string, number>();
-      for (const [nodeId, { renditions, keyframesSeen }] of this.needs) {
+      for (const [nodeId, { renditions, keyframesSeen }] of this.#needs) {
         if (renditions.includes(rendition)) seenByNode.set(nodeId, keyframesSeen[rendition]);
       }
       this.#requests.set(rendition, { at: now, seenByNode });
@@ -86,7 +114,7 @@ export class Director {
 
   #keyframeIsDue(rendition: Rendition, now: number): boolean {
     const last = this.#requests.get(rendition);
-    return this.needs.entries().some(([nodeId, { keyframes, keyframesSeen }]) => {
+    return this.#needs.entries().some(([nodeId, { keyframes, keyframesSeen }]) => {
       if (!keyframes.includes(rendition)) return false;
       if (!last) return true;
       const awaited = last.seenByNode.get(nodeId) === keyframesSeen[rendition];

@@ -73,10 +73,7 @@ export class Stream {
     const { director } = this;
     const { span } = this.sender.room;
     const needs = this.#gatherNeeds(now);
-    if (span && !isDeepStrictEqual(needs, director.needs.get(this.#nodeId))) {
-      span.tellNeeds(this, needs);
-    }
-    director.note(this.#nodeId, needs);
+    if (director.note(this.#nodeId, needs)) span?.tellNeeds(this, needs);
     if (span && now - this.#repeatedAt > REPEAT_MS) this.repeat(now);
 
     if (span && !span.holdsLease()) return;
@@ -101,11 +98,11 @@ export class Stream {
   /** Tells the room's other nodes what only this one is sure of. */
   repeat(now: number): void {
     const { span } = this.sender.room;
-    const { needs, inForce } = this.director;
+    const { director } = this;
     this.#repeatedAt = now;
     if (!span?.nodeIds.has(this.#nodeId)) return;
-    span.tellNeeds(this, needs.get(this.#nodeId));
-    if (!(this.sender.peer instanceof RemotePeer)) span.tellDecision(this, inForce);
+    span.tellNeeds(this, director.needsOf(this.#nodeId));
+    if (!(this.sender.peer instanceof RemotePeer)) span.tellDecision(this, director.inForce);
   }
 
   /** Call it once the subscriptions have gone. */

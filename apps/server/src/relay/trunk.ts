@@ -1,20 +1,21 @@
 import type { FrameHeader, Piece } from "@voice-chat/media/transport/packets";
-import type { Rendition, VideoSource } from "@voice-chat/protocol/voice";
 
 import type { Cluster, SendMedia } from "../platform/cluster.ts";
 import type { Intake, Onward } from "./intake.ts";
 import type { Participant } from "./participant.ts";
 import { RemotePeer } from "./remotePeer.ts";
-import type { Room } from "./room.ts";
 
 type From<T> = T & { userId: string };
 
-/** The other nodes that have someone in the room; with `hearing`, someone who can hear. */
-export function nodesIn(room: Room, hearing: boolean = false): Set<string> {
+/** The other nodes with someone who hears this person's voice, or the sound of their share. */
+function listeningNodes({ room, streams }: Participant, isVoice: boolean): Set<string> {
+  const viewers = isVoice
+    ? undefined
+    : new Set(streams.get("screen")?.director.inForce.demand.viewers);
   const nodeIds = new Set<string>();
-  for (const { peer, rights } of room.participants.values()) {
-    if (!(peer instanceof RemotePeer)) continue;
-    if (!hearing || (peer.takesMedia && !rights.deafened)) nodeIds.add(peer.nodeId);
+  for (const { userId, peer, rights } of room.participants.values()) {
+    if (!(peer instanceof RemotePeer) || !peer.takesMedia || rights.deafened) continue;
+    if (!viewers || viewers.has(userId)) nodeIds.add(peer.nodeId);
   }
   return nodeIds;
 }
@@ -55,25 +56,16 @@ export class Trunk implements Onward {
   audio(sender: Participant, bytes: Uint8Array, isVoice: boolean): void {
     const { userId, room } = sender;
     if (!room.span) return;
-    const nodeIds = isVoice ? nodesIn(room, true) : this.#viewingNodes(sender, "screen");
-    for (const nodeId of nodeIds) this.#sendAudio({ userId, isVoice }, nodeId, bytes);
-  }
-
-  piece(sender: Participant, { header, offset, data }: Piece, lost: boolean): void {
-    const { userId, room } = sender;
-    if (!room.span) return;
-    for (const nodeId of this.#viewingNodes(sender, header.source, header.rendition)) {
-      if (lost) this.#sendLoss({ userId, header }, nodeId);
-      else this.#sendPiece({ userId, header, offset }, nodeId, data);
+    for (const nodeId of listeningNodes(sender, isVoice)) {
+      this.#sendAudio({ userId, isVoice }, nodeId, bytes);
     }
   }
 
-  /** The other nodes that have a viewer; with `rendition`, a viewer of that one. */
-  #viewingNodes({ streams }: Participant, source: VideoSource, rendition?: Rendition): string[] {
-    return (streams.get(source)?.director.inForce.routes ?? [])
-      .filter(
-        ([nodeId, sent]) => nodeId !== this.#nodeId && (!rendition || sent.includes(rendition)),
-      )
-      .map(([nodeId]) => nodeId);
+  piece({ userId, streams }: Participant, { header, offset, data }: Piece, lost: boolean): void {
+    for (const [nodeId, renditions] of streams.get(header.source)?.director.inForce.routes ?? []) {
+      if (nodeId === this.#nodeId || !renditions.includes(header.rendition)) continue;
+      if (lost) this.#sendLoss({ userId, header }, nodeId);
+      else this.#sendPiece({ userId, header, offset }, nodeId, data);
+    }
   }
 }

@@ -11,12 +11,13 @@ import { connect as openConnection } from "@voice-chat/sdk/connect";
 import { freePort } from "./freePort.ts";
 import { scratchSettings } from "./instance.ts";
 import { listen, type Person } from "./people.ts";
-import { createTestDatabase } from "./postgres.ts";
+import { createTestDatabase, runSql } from "./postgres.ts";
 import { type ServerProcess, spawnServer } from "./serverProcess.ts";
 
 export type TestNodes = AsyncDisposable & {
-  databaseUrl: string;
   redisUrl: string;
+  /** For putting in place what would take long to come about. */
+  runSql: (text: string) => Promise<void>;
   /** Starts one more node. */
   add: () => Promise<ServerProcess>;
   signalRedis: (signal: NodeJS.Signals) => void;
@@ -65,8 +66,8 @@ export async function prepareNodes(settings: Record<string, string> = {}): Promi
   opened.defer(() => redis.stop());
 
   return {
-    databaseUrl: env.DATABASE_URL,
     redisUrl: env.REDIS_URL,
+    runSql: (text) => runSql(env.DATABASE_URL, text),
     add: async () => opened.use(await spawnServer(env)),
     signalRedis: (signal) => void redis.child.kill(signal),
     stopRedis: () => redis.stop(),

@@ -6,7 +6,7 @@ import type { Participant } from "../../relay/participant.ts";
 import type { Relay } from "../../relay/relay.ts";
 import { RemotePeer } from "../../relay/remotePeer.ts";
 import { Spans } from "../../relay/spans.ts";
-import { nodesIn, Trunk } from "../../relay/trunk.ts";
+import { Trunk } from "../../relay/trunk.ts";
 import { type Claim, isSameClaim, type Seat, type VoiceSessions } from "./sessions.ts";
 import { roomOf, showStill } from "./stills.ts";
 
@@ -63,7 +63,9 @@ export function shareVoice(
   sessions.changes.on("seated", announce);
   sessions.changes.on("vacated", (seat, reason) => sendVacated({ claim: claimOf(seat), reason }));
   sessions.changes.on("still", ({ session: { userId }, participant }, image) => {
-    for (const nodeId of nodesIn(participant.room)) sendStill({ userId, image }, nodeId);
+    for (const nodeId of participant.room.span?.nodeIds ?? []) {
+      if (nodeId !== cluster.nodeId) sendStill({ userId, image }, nodeId);
+    }
   });
 
   cluster.nodes.on("arrived", (nodeId) => {
