@@ -4,7 +4,7 @@ import { existsSync } from "node:fs";
 import { delimiter, dirname, join } from "node:path";
 import { fileURLToPath } from "node:url";
 
-import { fail, findNode, handOver, installFromNpm, isWindows } from "./runtime.js";
+import { fail, findNode, handOver, installFromNpm, isWindows, stopWithParent } from "./runtime.js";
 
 const PNPM_PACKAGE = "pnpm@12.31.0";
 
@@ -25,6 +25,8 @@ function findPnpmFolder() {
 function pnpm(words, stdio) {
   return spawnSync("pnpm", words, { shell: isWindows, stdio, encoding: "utf8" });
 }
+
+if (process.env.npm_lifecycle_event) stopWithParent();
 
 process.chdir(root);
 const node = findNode(runtime);

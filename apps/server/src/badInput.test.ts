@@ -1,11 +1,14 @@
 // Every route and socket event, fed input that is generated from its own schema and then spoiled.
 import { clientEventSchemas, routes } from "@voice-chat/protocol/api";
+import { cleanFileName } from "@voice-chat/protocol/uploads";
 import * as fc from "fast-check";
-import { afterAll, expect, test } from "vitest";
+import { afterAll, expect, test, vi } from "vitest";
 import { z } from "zod";
 
+import { installBot } from "./testing/bots.ts";
 import { startInstance } from "./testing/instance.ts";
-import { createCommunity, grantRole, say } from "./testing/people.ts";
+import { createCommunity, grantRole, say, TEST_PASSWORD } from "./testing/people.ts";
+import { keyPairOf, newSecretKey } from "@voice-chat/sdk/encryption/keyPair";
 
 const RUNS = Number(process.env.FUZZ_RUNS ?? 30);
 
@@ -36,7 +39,18 @@ async function createWorld() {
   const dm = await owner.call("POST /dms", { body: { memberIds: [member.id] } });
   const role = await grantRole(owner, server.id, member, 8);
   const { url } = await owner.uploadFile("file");
+  const bot = await installBot(owner, server.id, [{ name: "roll", needsVoice: true }]);
+  const call = await member.call("POST /calls", { body: { dmId: dm.id, type: "voice" } });
   const known = [
+    [/bot/i, [bot.id]],
+    [/^call/i, [call.id]],
+    [/^color/, ["#3fa"]],
+    [/emoji$/, ["👍", ":none:"]],
+    [/^text/, ["/timeout @Player 10m", "/ban @Dice", "/unban @Dice", "/roll #General"]],
+    [/nonce/i, ["once", "twice"]],
+    [/password/, [TEST_PASSWORD]],
+    [/publicKey/, [keyPairOf(newSecretKey()).publicKey]],
+    [/^languages/, ["en"]],
     [/server|listing/i, [server.id]],
     [/channel/i, [text.id, voice.id]],
     [/message|reply|before|after|around/i, [message.id]],
@@ -150,3 +164,24 @@ test.for(Object.keys(clientEventSchemas))(
     );
   },
 );
+
+test("text far past its limit is refused before it is normalised", async () => {
+  // Putting these marks in order takes ten seconds, and no voice is relayed meanwhile.
+  const marks = "a" + "\u0301".repeat(60_000) + "\u0316".repeat(60_000);
+  const person = await instance.signUp();
+  using normalize = vi.spyOn(String.prototype, "normalize");
+  const refusals = [
+    ["POST /auth/login", { email: marks, password: "x" }, "too long"],
+    ["POST /auth/login", { email: "a@b", password: marks }, "at most 256"],
+    ["POST /servers", { name: marks }, "at most 100"],
+    ["POST /bots", { name: "Dice", commands: [{ name: marks }] }, "1 to 32"],
+  ];
+  normalize.mockImplementation(function () {
+    return this;
+  });
+  for (const [route, body, reason] of refusals) {
+    await expect(person.call(route, { body })).rejects.toThrow(reason);
+  }
+  cleanFileName(marks);
+  expect(Math.max(...normalize.mock.contexts.map(({ length }) => length))).toBeLessThan(5000);
+});

@@ -1,8 +1,9 @@
 import { z } from "zod";
 
-import { countCharacters, id, idList, line, time, uploadUrl } from "./fields.ts";
+import { boundedText, countCharacters, id, idList, line, time, uploadUrl } from "./fields.ts";
 import {
   DISPLAY_NAME_LENGTH,
+  EMAIL_LENGTH,
   GAME_NAME_LENGTH,
   MUTED_SERVERS,
   PASSWORD_LENGTH,
@@ -41,21 +42,20 @@ export const userSchema = profileSchema.extend({
 });
 export type User = z.infer<typeof userSchema>;
 
-export const emailSchema = z
-  .string()
+const LONG_EMAIL = "That email is too long";
+
+export const emailSchema = boundedText(EMAIL_LENGTH, LONG_EMAIL)
   .trim()
   .toLowerCase()
   .normalize("NFC")
-  .max(254, "That email is too long")
+  .max(EMAIL_LENGTH, LONG_EMAIL)
   .regex(/^[^\s@<>,;"\p{C}]+@[^\s@<>,;"\p{C}]+$/u, "Enter an email such as name@example.com");
 
-const password = z
-  .string()
+const LONG_PASSWORD = `A password can have at most ${PASSWORD_LENGTH.max} characters`;
+
+const password = boundedText(PASSWORD_LENGTH.max, LONG_PASSWORD)
   .normalize("NFC")
-  .refine(
-    (text) => countCharacters(text) <= PASSWORD_LENGTH.max,
-    `A password can have at most ${PASSWORD_LENGTH.max} characters`,
-  );
+  .refine((text) => countCharacters(text) <= PASSWORD_LENGTH.max, LONG_PASSWORD);
 
 const newPasswordSchema = password.refine(
   (text) => countCharacters(text) >= PASSWORD_LENGTH.min,

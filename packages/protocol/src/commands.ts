@@ -1,20 +1,21 @@
 import { z } from "zod";
 
-import { id, line, time } from "./fields.ts";
+import { boundedText, id, line, time } from "./fields.ts";
 import { BOT_LIMITS, MESSAGE_LIMITS } from "./limits.ts";
 import { messageBodySchema } from "./messages.ts";
 import { modVerbSchema } from "./moderation.ts";
 import { ALL_PERMISSIONS } from "./permissions.ts";
 import type { RouteTable, ServerEventTable } from "./tables.ts";
 
+const NAME_RULE = "A command is 1 to 32 letters, digits, - or _";
+
 /** Takes `/Roll` and the like; gives `roll`. */
-const commandName = z
-  .string()
+const commandName = boundedText(32, NAME_RULE)
   .trim()
   .toLowerCase()
   .normalize("NFC")
   .overwrite((name) => name.replace(/^\//, ""))
-  .regex(/^[\p{L}\p{M}\p{N}_-]{1,32}$/u, "A command is 1 to 32 letters, digits, - or _")
+  .regex(/^[\p{L}\p{M}\p{N}_-]{1,32}$/u, NAME_RULE)
   .refine((name) => !modVerbSchema.safeParse(name).success, "That name is a moderation command");
 
 export const botCommandSchema = z.object({

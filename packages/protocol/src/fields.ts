@@ -44,14 +44,24 @@ export function cleanLine(text: string): string {
   return INVISIBLE_ONLY.test(line) ? "" : line.trim().normalize("NFC");
 }
 
+/**
+ * The start of every schema that normalises. That takes quadratic time on a run of accents, so text
+ * that no cleaning would bring down to `max` characters goes no further.
+ */
+export function boundedText(max: number, tooLong: string): z.ZodString {
+  return z
+    .string()
+    .refine(({ length }) => length <= 4 * max + 256, { error: tooLong, abort: true });
+}
+
 /** A name or other single line, cleaned before its length is checked. */
 export function line(label: string, { min, max }: { min: number; max: number }): z.ZodString {
   const tooShort = min === 1 ? `${label} is required` : `${label} needs at least ${min} characters`;
-  return z
-    .string()
+  const tooLong = `${label} can have at most ${max} characters`;
+  return boundedText(max, tooLong)
     .overwrite(cleanLine)
     .refine((text) => countCharacters(text) >= min, tooShort)
-    .refine((text) => countCharacters(text) <= max, `${label} can have at most ${max} characters`);
+    .refine((text) => countCharacters(text) <= max, tooLong);
 }
 
 export const searchText = line("The search", { min: 0, max: 100 });

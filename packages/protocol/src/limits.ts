@@ -12,6 +12,7 @@ export const JSON_BODY_BYTES = 256 * KB;
 export const PAGE_SIZE = { usual: 50, max: 100 };
 
 export const DISPLAY_NAME_LENGTH = { min: 1, max: 32 };
+export const EMAIL_LENGTH = 254;
 export const PASSWORD_LENGTH = { min: 8, max: 256 };
 export const RESET_LINK_LIFE = 30 * MINUTE;
 export const GAME_NAME_LENGTH = { min: 1, max: 64 };

@@ -16,7 +16,8 @@ export const RASTER_TYPES = new Set([
 
 /** One line. A name that is too long keeps its end, where the extension is. */
 export function cleanFileName(name: string): string {
-  return Array.from(cleanLine(name)).slice(-FILE_NAME_LENGTH).join("") || "file";
+  const end = name.slice(-4 * FILE_NAME_LENGTH);
+  return Array.from(cleanLine(end)).slice(-FILE_NAME_LENGTH).join("") || "file";
 }
 
 export const attachmentSchema = z.object({

@@ -4,6 +4,7 @@ import * as fc from "fast-check";
 import { afterAll, expect, test } from "vitest";
 
 import { startInstance } from "../../testing/instance.ts";
+import { outcome } from "../../testing/outcome.ts";
 import { createCommunity, grantRole, TEST_PASSWORD } from "../../testing/people.ts";
 
 const instance = await startInstance();
@@ -11,11 +12,6 @@ afterAll(instance.close);
 
 const join = (person, code) => person.call("POST /invites/:code/join", { params: { code } });
 const preview = (person, code) => person.call("GET /invites/:code", { params: { code } });
-const outcome = (call) =>
-  call.then(
-    () => "ok",
-    (error) => error.code,
-  );
 
 async function setUp(form = {}, on = instance) {
   const owner = await on.signUp("Owner");

@@ -2,8 +2,12 @@ import { readFile } from "node:fs/promises";
 
 import { Refusal } from "@voice-chat/protocol/errors";
 import { IMAGE_EDGE, IMAGE_PIXELS } from "@voice-chat/protocol/limits";
+import pLimit from "p-limit";
 
 import { dropPngNotes } from "./png.ts";
+
+// Each holds one of the four threads that also read files and check passwords.
+const inTurn = pLimit(2);
 
 export type CleanImage = {
   width: number;
@@ -40,11 +44,12 @@ export async function cleanImage(path: string, mime: string): Promise<CleanImage
   }
   if (fits && !(meta.exif ?? meta.xmp ?? meta.iptc)) return { width, height };
 
-  const cleaned = await image
-    .autoOrient()
-    .resize(IMAGE_EDGE, IMAGE_EDGE, { fit: "inside", withoutEnlargement: true })
-    .toBuffer({ resolveWithObject: true })
-    .catch(() => null);
+  const cleaned = await inTurn(() =>
+    image
+      .autoOrient()
+      .resize(IMAGE_EDGE, IMAGE_EDGE, { fit: "inside", withoutEnlargement: true })
+      .toBuffer({ resolveWithObject: true }),
+  ).catch(() => null);
   if (!cleaned) return null;
   const { data, info } = cleaned;
   return { content: data, width: info.width, height: info.pageHeight ?? info.height };

@@ -83,6 +83,15 @@ test("a PNG loses its notes wherever they stand, and keeps its animation", async
   }
 });
 
+test("large pictures take turns, and leave threads for files and passwords", async () => {
+  const large = await picture(4096, 4096).png({ compressionLevel: 1 }).toBuffer();
+  let most = 0;
+  const watch = setInterval(() => (most = Math.max(most, sharp.counters().process)), 1);
+  await Promise.all([1, 2, 3, 4].map(() => person.uploadFile(large)));
+  clearInterval(watch);
+  expect(most).toBeLessThanOrEqual(2);
+});
+
 test("an image of too many pixels is refused before it is decoded", async () => {
   const huge = await picture(8, 8).jpeg().toBuffer();
   const frameHeader = huge.indexOf(Buffer.from([0xff, 0xc0]));
