@@ -4,7 +4,7 @@ import { join } from "node:path";
 import type { Readable } from "node:stream";
 
 import { Refusal } from "@voice-chat/protocol/errors";
-import { MB } from "@voice-chat/protocol/limits";
+import { MB, UPLOAD_BYTES } from "@voice-chat/protocol/limits";
 
 import type { Config } from "./config.ts";
 import { newId } from "./ids.ts";
@@ -29,6 +29,8 @@ export function openFileStore(config: Config): FileStore {
   mkdirSync(folder, { recursive: true });
   const pathOf = (file: string): string => join(folder, file);
   const remove = (file: string): Promise<void> => rm(pathOf(file), { force: true });
+  /** Files being written, each of which may yet grow to the limit. */
+  let arriving = 0;
 
   return {
     folder,
@@ -36,13 +38,14 @@ export function openFileStore(config: Config): FileStore {
     remove,
     async save(content) {
       const { bavail, bsize } = await statfs(folder);
-      if (bavail * bsize < RESERVED_BYTES) {
+      if (bavail * bsize - arriving * UPLOAD_BYTES < RESERVED_BYTES) {
         throw new Refusal(
           "storage_full",
           "The server is out of room for files. Tell its operator.",
         );
       }
       const file = newId();
+      arriving++;
       try {
         await writeFile(pathOf(file), content, { flush: true });
         // Windows cannot flush a folder, and records the name with the file.
@@ -53,6 +56,8 @@ export function openFileStore(config: Config): FileStore {
       } catch (error) {
         await remove(file);
         throw error;
+      } finally {
+        arriving--;
       }
     },
     async *olderThan(time) {
