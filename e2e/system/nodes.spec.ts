@@ -4,6 +4,7 @@ import { signUpPerson } from "@voice-chat/server/testing/people";
 import { send } from "../messages/chat.ts";
 import { storeSession } from "../support/browser.ts";
 import { listen } from "../support/ears.ts";
+import { toneMicrophone } from "../support/microphone.ts";
 import {
   expect,
   expectCardSound,
@@ -14,7 +15,7 @@ import {
 } from "../support/share.ts";
 import { TONE_DB } from "../support/toneSpeaker.ts";
 import { storeVoicePreferences } from "../support/voicePreferences.ts";
-import { expectTones, joinChannel, toneMicrophone } from "../voice/room.ts";
+import { expectTones, joinChannel } from "../voice/room.ts";
 
 const test = base.extend({
   // oxlint-disable-next-line no-empty-pattern -- Playwright reads dependencies from this pattern
