@@ -32,10 +32,11 @@ export function selectDmIds(
   return db.selectFrom("dmMembers").select("dmId").where("dmMembers.userId", "=", userId);
 }
 
-function selectDms(db: Db, userId: string): SelectQueryBuilder<Tables, "dms", DmRow> {
+function selectDms(db: Db, userId: string): SelectQueryBuilder<Tables, "dms" | "dmMembers", DmRow> {
   return db
     .selectFrom("dms")
-    .selectAll()
+    .innerJoin("dmMembers", "dmMembers.dmId", "dms.id")
+    .selectAll("dms")
     .select((eb) =>
       eb
         .selectFrom("conversations")
@@ -43,7 +44,7 @@ function selectDms(db: Db, userId: string): SelectQueryBuilder<Tables, "dms", Dm
         .whereRef("conversations.id", "=", "dms.id")
         .as("lastAt"),
     )
-    .where("id", "in", selectDmIds(db, userId));
+    .where("dmMembers.userId", "=", userId);
 }
 
 export async function dmsOf(db: Db, userId: string): Promise<Dm[]> {

@@ -128,6 +128,17 @@ test("unread marks and alerts follow the account", async () => {
     .poll(() => phone.heard("read:update")[0])
     .toEqual({ conversationId: text.id, seq: 2 });
   expect(await mark()).toMatchObject({ readSeq: 2, alerts: [4] });
+
+  // Only the latest hundred are listed, and a thread only while it has one.
+  const thread = await owner.call("POST /messages/:id/thread", on(await say(owner, text, "plan")));
+  await say(owner, thread, "for nobody");
+  const marks = async () => (await sam.connect()).snapshot.readMarks;
+  expect(await marks()).toHaveLength(1);
+  await Promise.all(Array.from({ length: 102 }, () => say(owner, thread, "@Sam")));
+  expect((await marks()).map(({ alerts }) => alerts)).toEqual([
+    [4],
+    Array.from({ length: 100 }, (_, index) => index + 4),
+  ]);
 });
 
 test("a message has one thread, which does not nest and outlives it", async () => {

@@ -67,8 +67,12 @@ test("a role takes a hex colour as people type it, and nothing else", async () =
 });
 
 test("moving and deleting keep the order whole, and members hear of it", async () => {
-  const { owner, junior, guest, roles, as, read } = await setUp();
+  const { owner, senior, manager, junior, guest, roles, as, read } = await setUp();
   const listener = await guest.connect();
+  // The role that goes stands first, in the middle and last.
+  await as(owner).assign(senior, roles.manager, roles.senior);
+  await as(owner).assign(manager, roles.senior, roles.manager, roles.junior);
+  await as(owner).assign(junior, roles.junior, roles.manager);
   await as(owner).move(roles.junior, 99);
   await as(owner).remove(roles.manager);
   const order = [roles.everyone, roles.senior, roles.junior].map(({ id }, position) => ({
@@ -78,7 +82,9 @@ test("moving and deleting keep the order whole, and members hear of it", async (
   await expect.poll(() => listener.heard("server:update").at(-1)?.roles).toMatchObject(order);
 
   await as(owner).remove(roles.junior);
-  expect((await read()).memberOf(junior).roleIds).toEqual([]);
+  const { memberOf } = await read();
+  const held = [senior, manager, junior].map((person) => memberOf(person).roleIds);
+  expect(held).toEqual([[roles.senior.id], [roles.senior.id], []]);
   expect(await outcome(as(owner).remove(roles.everyone))).toBe("bad_request");
   expect(await outcome(as(owner).move(roles.everyone, 1))).toBe("bad_request");
 });
