@@ -35,6 +35,8 @@ test("people on two nodes chat, talk and share, and go on when one node is kille
   raid,
   card,
 }) => {
+  // Both renditions have this size, so it does not matter which one a busy machine gets.
+  await card.setViewportSize({ width: 640, height: 360 });
   const samLee = await raid.addMember("Sam");
   const [alex, sam] = await Promise.all([
     raid.open(raid.owner, { prepare: (page) => page.addInitScript(toneMicrophone, 300) }),
