@@ -6,7 +6,7 @@ import { expressionBuilder } from "kysely";
 import type { Db } from "../../platform/database.ts";
 import type { Tables } from "../../platform/tables/index.ts";
 import type { Candidates } from "../accounts/search.ts";
-import { FEW, findFew, ifFew, nameContains } from "../accounts/search.ts";
+import { areFew, FEW, findFew, nameContains } from "../accounts/search.ts";
 import { PROFILE_COLUMNS, toProfile } from "../accounts/users.ts";
 import { selectMembers, toMember } from "./members.ts";
 
@@ -32,7 +32,8 @@ async function narrow(
   const large = db.selectFrom("servers").select("id").where("memberCount", ">", FEW);
   if (!(await large.where("id", "=", serverId).executeTakeFirst())) return undefined;
   const named = await findFew(db, { q });
-  return named ?? (presence === "online" ? ifFew(selectOnline(db)) : undefined);
+  if (named || presence !== "online") return named;
+  return (await areFew(db, selectOnline(db))) ? selectOnline(db) : undefined;
 }
 
 export async function listMembers(

@@ -1,5 +1,4 @@
 import type { ReadMark } from "@voice-chat/protocol/messages";
-import { sql } from "kysely";
 
 import type { Db } from "../../platform/database.ts";
 import { toUser } from "../../platform/hub.ts";
@@ -46,22 +45,30 @@ export async function markRead(
 
 /** The latest `LISTED_ALERTS` in each conversation, oldest first. */
 function readAlerts(db: Db, userId: string): Promise<{ conversationId: string; seq: number }[]> {
-  const mine = db.selectFrom("alerts").where("alerts.userId", "=", userId);
-  const lastUnlisted = mine
-    .select("seq")
-    .where("alerts.conversationId", "=", sql.ref<string>("alerted.conversationId"))
-    .orderBy("seq", "desc")
-    .limit(1)
-    .offset(LISTED_ALERTS);
+  const alerted = db
+    .selectFrom("alerts as mine")
+    .select((eb) => {
+      const lastUnlisted = eb
+        .selectFrom("alerts")
+        .select("seq")
+        .where("alerts.userId", "=", userId)
+        .whereRef("alerts.conversationId", "=", "mine.conversationId")
+        .orderBy("seq", "desc")
+        .limit(1)
+        .offset(LISTED_ALERTS);
+      return ["conversationId", eb.fn.coalesce(lastUnlisted, eb.lit(0)).as("after")];
+    })
+    .where("mine.userId", "=", userId)
+    .groupBy("conversationId");
+  // SQLite keeps the order of a cross join.
   return db
-    .selectFrom(mine.select("conversationId").distinct().as("alerted"))
-    // SQLite keeps the order of a cross join.
-    .crossJoin("alerts as listed")
-    .select(["listed.conversationId", "listed.seq"])
-    .where("listed.userId", "=", userId)
-    .whereRef("listed.conversationId", "=", "alerted.conversationId")
-    .where("listed.seq", ">", (eb) => eb.fn.coalesce(lastUnlisted.$asScalar(), eb.lit(0)))
-    .orderBy("listed.seq")
+    .selectFrom(alerted.as("alerted"))
+    .crossJoin("alerts")
+    .select(["alerts.conversationId", "seq"])
+    .where("userId", "=", userId)
+    .whereRef("alerts.conversationId", "=", "alerted.conversationId")
+    .whereRef("seq", ">", "after")
+    .orderBy("seq")
     .execute();
 }
 
