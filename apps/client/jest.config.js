@@ -4,14 +4,11 @@ const SCRIPTS = "\\.[jt]sx?$";
 
 // `*.test.tsx` renders native components, once as each phone. Vitest runs `*.test.ts`.
 function project(platform) {
-  const [babel, options] = require(`jest-expo/${platform}/jest-preset`).transform[SCRIPTS];
+  const [, babelOptions] = require(`jest-expo/${platform}/jest-preset`).transform[SCRIPTS];
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
-    // Jest has no `import()` of its own, so it becomes a `require`.
-    transform: {
-      [SCRIPTS]: [babel, { ...options, plugins: ["@babel/plugin-transform-dynamic-import"] }],
-    },
+    transform: { [SCRIPTS]: ["<rootDir>/testing/transformer.js", babelOptions] },
     testMatch: ["<rootDir>/src/**/*.test.tsx"],
     resolver: "react-native-reanimated/jest/resolver",
     setupFilesAfterEnv: ["<rootDir>/jest.setup.js"],

@@ -23,3 +23,16 @@ jest.mock("@/platform/phone/native", () => ({
 jest.mock("react-native-webview", () => ({ WebView: require("react-native").View }));
 
 jest.mock("react-native-notify-kit", () => require("react-native-notify-kit/jest-mock"));
+
+// Timers that are still due after a file's last test, such as React Query's five minutes for an
+// unused answer, or a cache's next save, would keep the worker from ending.
+const timers = [];
+const { setTimeout: start } = globalThis;
+globalThis.setTimeout = (...args) => {
+  timers.push(start(...args));
+  return timers.at(-1);
+};
+afterAll(() => {
+  jest.useRealTimers();
+  timers.forEach(clearTimeout);
+});

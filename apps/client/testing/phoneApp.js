@@ -20,8 +20,26 @@ jest.mock("expo-linking", () => ({
   getLinkingURL: jest.fn(),
 }));
 
+// The server's events arrive when they will, as on a phone, so no `act` can be around them.
+beforeEach(() => {
+  globalThis.IS_REACT_ACT_ENVIRONMENT = false;
+});
+
 const PHONE = { width: 390, height: 844 };
 export const TABLET = { width: 1024, height: 768 };
+
+/** For `beforeAll`. The server shares this thread, so compiling in mid-test would time requests out. */
+export function compileApp() {
+  const { getMockContext } = require("expo-router/build/testing-library/mock-config");
+  const routes = getMockContext("./src/app");
+  for (const path of routes.keys()) routes(path);
+  require("react-native-reanimated");
+  require("react-native-gesture-handler");
+  require("@voice-chat/sdk/encryption/device");
+  // React Native loads each of its components at first use.
+  const { Animated, FlatList, Modal, ScrollView, Switch, TextInput } = require("react-native");
+  void [Animated.View, FlatList, Modal, ScrollView, Switch, TextInput];
+}
 
 /** Starts the app at an app link. Timers stay real, as the server's are. */
 export async function launchApp(link, size = PHONE) {

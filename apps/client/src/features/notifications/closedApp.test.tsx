@@ -4,13 +4,19 @@ import { act, cleanup, configure, screen, waitFor } from "@testing-library/react
 import { AppRegistry, AppState, NativeModules, Platform } from "react-native";
 
 import { shade, tapNotification } from "../../../testing/notifications";
-import { launchApp, people, startInstance } from "../../../testing/phoneApp";
+import { compileApp, launchApp, people, startInstance } from "../../../testing/phoneApp";
 
 const mockKeychain = new Map();
 jest.mock("expo-secure-store", () => ({
   getItemAsync: async (key) => mockKeychain.get(key) ?? null,
   setItemAsync: async (key, value) => void mockKeychain.set(key, value),
   deleteItemAsync: async (key) => void mockKeychain.delete(key),
+}));
+
+const mockWait = jest.fn();
+jest.mock("@/features/phone/selfTest/checks", () => ({
+  ...jest.requireActual("@/features/phone/selfTest/checks"),
+  wait: mockWait,
 }));
 
 const mockPlayers = [];
@@ -157,27 +163,21 @@ onAndroid("with no screen", () => {
 
   test("the self-test's ring comes and goes, and tells of a barred full screen", async () => {
     const { checkRing } = require("@/features/phone/selfTest/ringCheck");
-    const checking = checkRing();
-    await until(() => shade.get("call")?.title === "Test ring");
-    expect(await checking).toMatchObject({ passed: true });
+    const ringingDuringWaits = [];
+    mockWait.mockImplementation(async () => ringingDuringWaits.push(shade.get("call")?.title));
+    expect(await checkRing()).toMatchObject({ passed: true });
+    expect(ringingDuringWaits).toEqual(["Test ring", "Test ring"]);
     expect(shade.has("call")).toBe(false);
     fullScreenIntent = 0;
     expect(await checkRing()).toEqual({
       passed: false,
       detail: expect.stringMatching(/full-screen/),
     });
-  }, 60_000);
+  });
 });
 
-/** Compiling the routes takes longer than a test may. */
-function compileScreens() {
-  const { getMockContext } = require("expo-router/build/testing-library/mock-config");
-  const routes = getMockContext("./src/app");
-  for (const path of routes.keys()) routes(path);
-}
-
 onAndroid("opened from a call", () => {
-  beforeAll(compileScreens, 240_000);
+  beforeAll(compileApp, 240_000);
 
   test("opening the app mid-ring moves the call to its own screen", async () => {
     await startService();
@@ -203,7 +203,7 @@ onAndroid("opened from a call", () => {
 });
 
 describe("on both phones", () => {
-  beforeAll(compileScreens, 240_000);
+  beforeAll(compileApp, 240_000);
 
   test("a mention notifies behind other apps, and a tap opens its channel", async () => {
     const { text } = await people.createCommunity(ana, ben);

@@ -1,13 +1,15 @@
 // The phone's own notifications. They are local: no token is asked for, and no vendor is called.
 import * as Notifications from "expo-notifications";
+import { Platform } from "react-native";
 
 import { type Alert, type Permission, targetSchema } from "./alert";
 import { tapAlert } from "./taps";
 
 const CHANNEL = "messages";
 
-/** Android shows nothing, not even its question, without a channel. On iOS this does nothing. */
+/** Android shows nothing, not even its question, without a channel. */
 async function openChannel(): Promise<void> {
+  if (Platform.OS !== "android") return;
   await Notifications.setNotificationChannelAsync(CHANNEL, {
     name: "Messages and mentions",
     importance: Notifications.AndroidImportance.HIGH,

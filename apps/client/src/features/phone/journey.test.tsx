@@ -4,6 +4,7 @@ import { BackHandler, Linking, Share } from "react-native";
 
 import {
   addDevice,
+  compileApp,
   joinVoice,
   launchApp,
   people,
@@ -36,13 +37,7 @@ const press = async (name) =>
 const pressId = async (id) => fireEvent.press(await screen.findByTestId(id));
 const type = async (label, text) => fireEvent.changeText(await screen.findByLabelText(label), text);
 
-// Compiling the app takes longer than any wait below, so it happens first.
-beforeAll(() => {
-  require("@/features/navigation/Root");
-  require("@/features/accounts/AuthScreen");
-  require("@/features/navigation/signedInApp");
-  require("@/features/navigation/AppServices");
-});
+beforeAll(compileApp);
 
 let instance;
 beforeEach(async () => {
