@@ -40,9 +40,10 @@ async function precompress(path: string): Promise<void> {
 /** Exports the web app into apps/client/dist, unless that already matches the sources. */
 export async function buildWeb(): Promise<void> {
   if (existsSync(STAMP) && readFileSync(STAMP, "utf8") === hashSources()) return;
+  // Not to stdout, where `npm pack` prints the name of its tarball.
+  console.error("Building the web app, which takes about a minute.");
   await buildBundles();
-  // Its progress goes to stderr: `npm pack` prints the name of its tarball on stdout.
-  run("expo", ["export", "--platform", "web"], CLIENT, process.stderr);
+  run("expo", ["export", "--platform", "web"], CLIENT, "onFailure");
   await buildServiceWorker(DIST);
   const files = globSync("**/*.{js,css,json,svg,wasm}", { cwd: DIST });
   await Promise.all(files.map((file) => precompress(join(DIST, file))));

@@ -10,15 +10,17 @@ export function run(
   command: string,
   args: string[],
   cwd: string = ROOT,
-  output: NodeJS.WriteStream = process.stdout,
+  output: "always" | "onFailure" = "always",
 ): void {
   console.error(`> ${command} ${args.join(" ")}`);
   const shell = process.platform === "win32";
-  const { status, error } = spawnSync(command, args, {
+  const { status, error, stdout } = spawnSync(command, args, {
     cwd,
     shell,
-    stdio: ["inherit", output, "inherit"],
+    stdio: ["inherit", output === "always" ? "inherit" : "pipe", "inherit"],
   });
   if (error) console.error(error.message);
-  if (status !== 0) process.exit(status ?? 1);
+  if (status === 0) return;
+  if (stdout) process.stderr.write(stdout);
+  process.exit(status ?? 1);
 }

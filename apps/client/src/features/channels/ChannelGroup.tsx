@@ -3,7 +3,7 @@ import type { Server } from "@voice-chat/protocol/servers";
 import { CaretDownIcon } from "phosphor-react-native/src/icons/CaretDown";
 import { CaretRightIcon } from "phosphor-react-native/src/icons/CaretRight";
 import { PlusIcon } from "phosphor-react-native/src/icons/Plus";
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useDeferredValue, useState } from "react";
 import { StyleSheet } from "react-native";
 
 import { usePlace } from "@/features/navigation/place";
@@ -21,6 +21,8 @@ import { CHANNEL_GROUP } from "./channelLook";
 import { ChannelRow } from "./ChannelRow";
 import { openNewChannelSheet } from "./ChannelSheet";
 
+const FIRST_ROWS = 30;
+
 type Props = { server: Server; type: Channel["type"] };
 
 /** The text or voice channels of a server. Folded, it shows only the open one. */
@@ -32,6 +34,8 @@ export function ChannelGroup({ server, type }: Props): ReactNode {
   const manages = usePermissions(server.id).can("manage_channels");
   const minHeight = useControlHeight("compact");
   const [expanded, setExpanded] = useState(true);
+  // A long list shows its top at once, and the rest when the page has time.
+  const drawn = useDeferredValue(Infinity, FIRST_ROWS);
   const channels = server.channels.filter((channel) => channel.type === type);
   if (channels.length === 0 && !manages) return null;
 
@@ -58,7 +62,7 @@ export function ChannelGroup({ server, type }: Props): ReactNode {
         )}
       </HStack>
       {channels
-        .filter(({ id }) => expanded || id === channelId)
+        .filter(({ id }, index) => (expanded && index < drawn) || id === channelId)
         .map((channel) => (
           <ChannelRow key={channel.id} channel={channel} current={channel.id === channelId} />
         ))}

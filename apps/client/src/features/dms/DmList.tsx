@@ -5,7 +5,7 @@ import { UsersThreeIcon } from "phosphor-react-native/src/icons/UsersThree";
 import type { ReactElement, ReactNode } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 
-import { useReadMarks } from "@/features/messages/state/readMarks";
+import { alertingIn, countAlerts, useReadMarks } from "@/features/messages/state/readMarks";
 import { AlertBadge, useIsUnread } from "@/features/messages/UnreadMarks";
 import { openPane } from "@/features/navigation/navigate";
 import { usePlace } from "@/features/navigation/place";
@@ -27,7 +27,7 @@ import { useDmTitle } from "./dmTitle";
 import { NewDeviceBanner } from "./keys/NewDeviceBanner";
 import { startDm, startGroup } from "./sheets";
 
-const lastActive = (dm: Dm): number => Date.parse(dm.lastMessageAt ?? dm.createdAt);
+const lastActive = (dm: Dm): string => dm.lastMessageAt ?? dm.createdAt;
 
 function DmRow({ dm, current }: { dm: Dm; current: boolean }): ReactNode {
   return (
@@ -60,7 +60,7 @@ export function DmList({ welcome }: Props): ReactNode {
   const dms = Object.values(byId).filter(
     ({ id, creatorId, lastMessageAt }) => lastMessageAt || creatorId === myId || id === dmId,
   );
-  dms.sort((a, b) => lastActive(b) - lastActive(a));
+  dms.sort((a, b) => (lastActive(a) < lastActive(b) ? 1 : -1));
 
   return (
     <>
@@ -99,9 +99,7 @@ export function NewDmButtons(): ReactNode {
 
 /** How many messages are unread, in all DMs together. */
 export function DmsBadge(): ReactNode {
-  const count = useReadMarks(({ marks }) =>
-    Object.values(marks).reduce((sum, mark) => sum + (mark.serverId ? 0 : mark.alerts.length), 0),
-  );
+  const count = useReadMarks(({ marks }) => countAlerts(alertingIn(marks, null)));
   return <Badge count={count} />;
 }
 

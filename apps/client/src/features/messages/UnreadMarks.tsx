@@ -12,7 +12,7 @@ import { NavRow } from "@/ui/NavRow";
 import { themedStyles } from "@/ui/theme";
 import { radius, spacing } from "@/ui/tokens";
 
-import { useReadMarks } from "./state/readMarks";
+import { alertingIn, countAlerts, useReadMarks } from "./state/readMarks";
 
 export function useIsUnread(conversationId: string): boolean {
   return useReadMarks(({ marks }) => isUnread(marks[conversationId]));
@@ -26,11 +26,8 @@ export function AlertBadge({ conversationId }: { conversationId: string }): Reac
 /** The mentions in a server and its threads; without any, a dot for unread channels. */
 export function ServerBadge({ server }: { server: Server }): ReactNode {
   const styles = useStyles();
-  const channelIds = new Set(server.channels.map(({ id }) => id));
   const alerts = useReadMarks(({ marks }) =>
-    Object.values(marks)
-      .filter((mark) => channelIds.has(mark.parentChannelId ?? mark.conversationId))
-      .reduce((sum, mark) => sum + mark.alerts.length, 0),
+    countAlerts(server.channels.flatMap(({ id }) => alertingIn(marks, id))),
   );
   const unread = useReadMarks(({ marks }) => server.channels.some(({ id }) => isUnread(marks[id])));
   if (alerts > 0) return <Badge count={alerts} />;
@@ -42,10 +39,8 @@ export function AlertingThreads({ channel }: { channel: Channel }): ReactNode {
   const styles = useStyles();
   const threadIds = useReadMarks(
     useShallow(({ marks }) =>
-      Object.values(marks)
-        .filter(
-          ({ parentChannelId, alerts }) => parentChannelId === channel.id && alerts.length > 0,
-        )
+      alertingIn(marks, channel.id)
+        .filter(({ parentChannelId }) => parentChannelId)
         .map(({ conversationId }) => conversationId),
     ),
   );

@@ -3,6 +3,7 @@ import {
   afterNewMessage,
   afterReading,
   afterRevision,
+  isUnread,
   type ReadMarks,
 } from "@voice-chat/sdk/readMarks";
 import { z } from "zod";
@@ -15,7 +16,16 @@ const byConversation = (marks: ReadMark[]): ReadMarks =>
 
 export const useReadMarks = createLiveStore<{ marks: ReadMarks }>({
   initial: { marks: {} },
-  cache: { name: "readMarks", schema: z.object({ marks: z.record(z.string(), readMarkSchema) }) },
+  cache: {
+    name: "readMarks",
+    schema: z.object({ marks: z.record(z.string(), readMarkSchema) }),
+    // Offline, one that has been read looks the same as none.
+    trim: ({ marks }) => ({
+      marks: byConversation(
+        Object.values(marks).filter((mark) => isUnread(mark) || mark.alerts.length > 0),
+      ),
+    }),
+  },
   on: {
     ready: (_, { readMarks }) => ({ marks: byConversation(readMarks) }),
     "message:new": ({ marks }, message) => ({ marks: afterNewMessage(marks, message, myId()) }),
@@ -34,3 +44,25 @@ export const useReadMarks = createLiveStore<{ marks: ReadMarks }>({
 export function useReadMark(conversationId: string | null): ReadMark | undefined {
   return useReadMarks(({ marks }) => (conversationId ? marks[conversationId] : undefined));
 }
+
+const alerting = new WeakMap<ReadMarks, Map<string | null, ReadMark[]>>();
+
+/**
+ * The marks that hold alerts: of a channel and its threads, or with null, of all DMs. Every row of
+ * the rail and the sidebar asks this after each message, so the marks are walked only once.
+ */
+export function alertingIn(marks: ReadMarks, channelId: string | null): ReadMark[] {
+  let byChannel = alerting.get(marks);
+  if (!byChannel) {
+    alerting.set(marks, (byChannel = new Map()));
+    for (const mark of Object.values(marks)) {
+      if (mark.alerts.length === 0) continue;
+      const key = mark.serverId && (mark.parentChannelId ?? mark.conversationId);
+      if (!byChannel.get(key)?.push(mark)) byChannel.set(key, [mark]);
+    }
+  }
+  return byChannel.get(channelId) ?? [];
+}
+
+export const countAlerts = (marks: ReadMark[]): number =>
+  marks.reduce((sum, { alerts }) => sum + alerts.length, 0);
