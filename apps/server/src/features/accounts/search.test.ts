@@ -13,6 +13,7 @@ import { SQLITE_FILE } from "../../platform/database.ts";
 import { migrations } from "../../platform/migrations/index.ts";
 import { threadedSqlite } from "../../platform/sqlite/dialect.ts";
 import { scratchSettings, startInstance } from "../../testing/instance.ts";
+import { CROWD_COUNT_LIFE } from "../members/headcount.ts";
 import { identityColumns } from "./identity.ts";
 import { FEW } from "./search.ts";
 
@@ -137,6 +138,7 @@ test("the roster and its counts follow renames, joins, leaves and presence", asy
         await db.deleteFrom("presence").execute();
         const some = db.selectFrom("users").select(["id", "status"]).limit(onlineCount);
         await db.insertInto("presence").columns(["userId", "nodeId"]).expression(some).execute();
+        instance.clock.advance(CROWD_COUNT_LIFE);
 
         const members = await db
           .selectFrom("members")

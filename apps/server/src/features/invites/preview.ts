@@ -3,8 +3,8 @@ import escapeHtml from "escape-html";
 
 import type { Services } from "../../platform/services.ts";
 import { requireNotBanned } from "../members/admission.ts";
+import { countMembers } from "../members/headcount.ts";
 import { findMember } from "../members/members.ts";
-import { countMembers } from "../members/roster.ts";
 import type { StoredInvite } from "./invites.ts";
 import { requireValid } from "./invites.ts";
 
@@ -38,7 +38,7 @@ export async function previewInvite(
       .select(["id", "type", "name"])
       .where("id", "=", channelId)
       .executeTakeFirst(),
-    countMembers(db, serverId),
+    countMembers({ db, clock }, serverId),
     countInVoice(serverId),
   ]);
   return {

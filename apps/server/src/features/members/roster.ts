@@ -1,4 +1,4 @@
-import type { Parsed, Reply } from "@voice-chat/protocol/api";
+import type { Parsed } from "@voice-chat/protocol/api";
 import type { ListedMember } from "@voice-chat/protocol/members";
 import type { ExpressionBuilder, ExpressionWrapper, SqlBool } from "kysely";
 import { expressionBuilder } from "kysely";
@@ -14,11 +14,11 @@ type RosterQuery = Parsed<"GET /servers/:id/members", "query">;
 
 const eb: ExpressionBuilder<Tables, "members" | "users"> = expressionBuilder();
 
-const isOnline: ExpressionWrapper<Tables, "members" | "users", SqlBool> = eb.exists(
+export const isOnline: ExpressionWrapper<Tables, "members" | "users", SqlBool> = eb.exists(
   eb.selectFrom("presence").select("nodeId").whereRef("presence.userId", "=", "members.userId"),
 );
 
-function selectOnline(db: Db): Candidates {
+export function selectOnline(db: Db): Candidates {
   return db.selectFrom("presence").select("presence.userId");
 }
 
@@ -65,29 +65,4 @@ export async function listMembers(
     user: toProfile(row),
     online: Boolean(row.online),
   }));
-}
-
-export async function countMembers(
-  db: Db,
-  serverId: string,
-): Promise<Reply<"GET /servers/:id/headcount">> {
-  const count = eb.fn.countAll<number>().as("count");
-  const members = db.selectFrom("members").select(count).where("serverId", "=", serverId);
-  const headcount = await db
-    .selectFrom("servers")
-    .select((server) => [
-      "memberCount",
-      // Starts from the smaller side: the server's members, or everyone who is online.
-      server
-        .case()
-        .when("memberCount", "<", db.selectFrom("presence").select(count))
-        .then(members.where(isOnline).$asScalar())
-        .else(members.where("userId", "in", selectOnline(db)).$asScalar())
-        .end()
-        .$notNull()
-        .as("onlineCount"),
-    ])
-    .where("id", "=", serverId)
-    .executeTakeFirst();
-  return headcount ?? { memberCount: 0, onlineCount: 0 };
 }

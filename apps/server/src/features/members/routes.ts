@@ -4,7 +4,8 @@ import type { App } from "../../platform/app.ts";
 import { requireAccess } from "../servers/access.ts";
 import { actOnServer } from "../servers/edit.ts";
 import { removeMember } from "./admission.ts";
-import { countMembers, listMembers } from "./roster.ts";
+import { countMembers } from "./headcount.ts";
+import { listMembers } from "./roster.ts";
 
 export function memberRoutes(app: App): void {
   const { db } = app;
@@ -16,7 +17,7 @@ export function memberRoutes(app: App): void {
 
   app.route("GET /servers/:id/headcount", async ({ userId, params }) => {
     await requireAccess(db, params.id, userId);
-    return countMembers(db, params.id);
+    return countMembers(app, params.id);
   });
 
   app.route("DELETE /servers/:id/members/me", async ({ userId, params: { id: serverId } }) => {

@@ -134,6 +134,8 @@ export async function deleteRole(services: Services, actor: Actor, roleId: strin
       .updateTable("members")
       .set({ roleIds: kept })
       .where("serverId", "=", serverId)
+      // A literal, so that the planner can match it to the partial index.
+      .where("roleIds", "!=", sql.lit("[]"))
       .where("roleIds", "like", `%${item}%`)
       .execute();
   });

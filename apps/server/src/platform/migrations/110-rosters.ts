@@ -10,6 +10,12 @@ export async function up(db: Kysely<unknown>): Promise<void> {
     update members
     set "searchName" = (select "searchName" from users where id = members."userId")`.execute(db);
   await addIndex(db, "members", "serverId", "searchName", "userId");
+  await db.schema
+    .createIndex("members_holders")
+    .on("members")
+    .column("serverId")
+    .where(sql.ref("roleIds"), "!=", "[]")
+    .execute();
 
   await db.schema
     .alterTable("servers")
