@@ -75,6 +75,7 @@ function readAlerts(db: Db, userId: string): Promise<{ conversationId: string; s
 /** The marks of a person's channels and DMs, and of the threads that have an alert for them. */
 export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
   const myAlerts = db.selectFrom("alerts").where("alerts.userId", "=", userId);
+  const myServers = db.selectFrom("members").select("serverId").where("userId", "=", userId);
   const conversations = db
     .selectFrom("conversations")
     .leftJoin("reads", (join) =>
@@ -87,7 +88,11 @@ export async function readMarksOf(db: Db, userId: string): Promise<ReadMark[]> {
     .select(["channels.serverId", "channels.parentChannelId", "members.joinedAt"])
     .where("members.userId", "=", userId);
   const [inChannels, inThreads, inDms, alerts] = await Promise.all([
-    inServers.where("channels.parentChannelId", "is", null).execute(),
+    inServers
+      .where("channels.parentChannelId", "is", null)
+      // Said again, or SQLite starts from every channel of the instance.
+      .where("channels.serverId", "in", myServers)
+      .execute(),
     inServers
       .where("channels.parentChannelId", "is not", null)
       .where("channels.id", "in", myAlerts.select("alerts.conversationId").distinct())
