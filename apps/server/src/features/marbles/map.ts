@@ -1,14 +1,15 @@
 import type { MarbleRival, MarbleTile } from "@voice-chat/protocol/marbles";
 
 import type { Db } from "../../platform/database.ts";
+import { createEncodedRows } from "./encodedRows.ts";
 
 /**
  * Reads the whole map, as the JSON of a `MarbleMap`. It keeps each row encoded and asks the database
  * only for rows that changed since, so it is as fresh as a full read, whichever node made the change.
  */
 export function createMapReader(db: Db): () => Promise<Buffer> {
-  const tiles = new Map<MarbleTile["id"], string>();
-  const players = new Map<MarbleRival["userId"], string>();
+  const tiles = createEncodedRows<MarbleTile["id"]>();
+  const players = createEncodedRows<MarbleRival["userId"]>();
   let known = 0;
   let json: Buffer | undefined;
   let queue: Promise<unknown> = Promise.resolve();
@@ -32,11 +33,16 @@ export function createMapReader(db: Db): () => Promise<Buffer> {
         .where("version", ">", known)
         .execute(),
     ]);
-    for (const tile of newTiles) tiles.set(tile.id, JSON.stringify(tile));
-    for (const player of newPlayers) players.set(player.userId, JSON.stringify(player));
+    for (const tile of newTiles) tiles.set(tile.id, tile);
+    for (const player of newPlayers) players.set(player.userId, player);
     known = version;
-    const [allTiles, allPlayers] = [[...tiles.values()].join(), [...players.values()].join()];
-    json = Buffer.from(`{"version":${version},"tiles":[${allTiles}],"players":[${allPlayers}]}`);
+    json = Buffer.concat([
+      Buffer.from(`{"version":${version},"tiles":[`),
+      ...tiles.pieces(),
+      Buffer.from('],"players":['),
+      ...players.pieces(),
+      Buffer.from("]}"),
+    ]);
     return json;
   }
 
