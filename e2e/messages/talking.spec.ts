@@ -101,7 +101,14 @@ test("history pages in, and a quote jumps however far back", async ({ instance, 
   const scrollUntil = (message, step) =>
     expect(async () => {
       await page.getByTestId("message-list").hover();
-      await page.mouse.wheel(0, step);
+      // A busy page can draw the row too late to be seen, so the wheel turns back once past it.
+      const middle = await page.getByTestId("message-list").evaluate((list) => {
+        const { left, top, width, height } = list.getBoundingClientRect();
+        return document.elementFromPoint(left + width / 2, top + height / 2).closest("article")
+          ?.textContent;
+      });
+      const away = sent.indexOf(message) - Number(/Line (\d+)/.exec(middle)?.[1]);
+      await page.mouse.wheel(0, Math.abs(step) * Math.sign(away || step));
       await expect(rowOf(page, message)).toBeInViewport({ timeout: 150 });
     }).toPass({ intervals: [0] });
 

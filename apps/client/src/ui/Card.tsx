@@ -9,6 +9,8 @@ import { themedStyles } from "./theme";
 import { radius, spacing } from "./tokens";
 import { Touchable } from "./Touchable";
 
+export const ROW_HEIGHT = 52;
+
 type CardProps = {
   title?: string;
   hint?: string;
@@ -109,7 +111,7 @@ const useStyles = themedStyles((colors) => ({
     flexDirection: "row",
     alignItems: "center",
     gap: spacing.md,
-    minHeight: 52,
+    minHeight: ROW_HEIGHT,
     paddingHorizontal: spacing.lg,
   },
   text: { paddingVertical: spacing.md },

@@ -5,7 +5,7 @@ import { type Glyph, Icon } from "./Icon";
 import { Text } from "./Text";
 import { themedStyles, useColors } from "./theme";
 import { radius, spacing, typography } from "./tokens";
-import { useControlHeight, useLayout } from "./useLayout";
+import { useControlHeight, useThumbs } from "./useLayout";
 import { webProps } from "./webProps";
 
 type Props = ComponentProps<typeof TextInput> & {
@@ -34,7 +34,7 @@ export function TextField({
   const styles = useStyles();
   const colors = useColors();
   const minHeight = useControlHeight();
-  const phone = useLayout() === "phone";
+  const thumbs = useThumbs();
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const note = error || hint;
@@ -59,6 +59,8 @@ export function TextField({
             "aria-invalid": !!error,
             "aria-describedby": note ? noteId : undefined,
             dataSet: { focusRing: "none" },
+            // Enter puts a touch keyboard away, but must not take the focus from a real one.
+            blurOnSubmit: thumbs,
           })}
           {...props}
           onFocus={(event) => {
@@ -69,7 +71,7 @@ export function TextField({
             setFocused(false);
             onBlur?.(event);
           }}
-          style={[styles.input, phone && styles.phoneInput, { minHeight: minHeight - 2 }, style]}
+          style={[styles.input, thumbs && styles.phoneInput, { minHeight: minHeight - 2 }, style]}
         />
         {trailing}
       </View>

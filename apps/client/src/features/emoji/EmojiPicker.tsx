@@ -9,7 +9,7 @@ import { TextField } from "@/ui/TextField";
 import { useColors } from "@/ui/theme";
 import { control, radius, spacing } from "@/ui/tokens";
 import { Touchable } from "@/ui/Touchable";
-import { useLayout } from "@/ui/useLayout";
+import { useLayout, useThumbs } from "@/ui/useLayout";
 
 import { type Choice, pickerRows } from "./catalogue";
 import { useCustomEmoji } from "./customEmoji";
@@ -59,6 +59,7 @@ type Props = { serverId: string | null; dialogWidth: number; onPick: (emoji: str
 
 export function EmojiPicker({ serverId, dialogWidth, onPick }: Props): ReactNode {
   const phone = useLayout() === "phone";
+  const thumbs = useThumbs();
   const { width } = useWindowDimensions();
   const { data: custom } = useCustomEmoji(serverId);
   const [search, setSearch] = useState("");
@@ -78,7 +79,7 @@ export function EmojiPicker({ serverId, dialogWidth, onPick }: Props): ReactNode
           hideLabel
           placeholder="Search"
           icon={MagnifyingGlassIcon}
-          autoFocus={!phone}
+          autoFocus={!thumbs}
           autoCapitalize="none"
           autoCorrect={false}
           value={search}

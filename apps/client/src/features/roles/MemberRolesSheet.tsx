@@ -11,14 +11,18 @@ import { usePerson } from "@/features/voice/person";
 import { api } from "@/platform/api";
 import { events } from "@/platform/events";
 import { Button } from "@/ui/Button";
-import { Row } from "@/ui/Card";
+import { Row, ROW_HEIGHT } from "@/ui/Card";
 import { List } from "@/ui/List";
 import { Notice } from "@/ui/Notice";
 import { Sheet } from "@/ui/Sheet";
 import { Switch } from "@/ui/Switch";
 import { toastError } from "@/ui/toast";
+import { spacing } from "@/ui/tokens";
 
 import { RoleDot } from "./RoleDot";
+
+/** Half a row tells that there are more. */
+const ROWS_SHOWN = 7.5;
 
 type Props = { serverId: string; userId: string; onClose: () => void };
 
@@ -47,7 +51,13 @@ export function MemberRolesSheet({ serverId, userId, onClose }: Props): ReactNod
   }
 
   return (
-    <Sheet title={`Roles of ${name}`} height={roles.length > 0 ? 320 : undefined} onClose={onClose}>
+    <Sheet
+      title={`Roles of ${name}`}
+      height={
+        roles.length > 0 ? Math.min(roles.length, ROWS_SHOWN) * ROW_HEIGHT + spacing.sm : undefined
+      }
+      onClose={onClose}
+    >
       {roles.length === 0 ? (
         <Notice icon={TagIcon} title="No roles yet" hint="Make one, and then give it here.">
           <Button label="Role settings" onPress={openSettings} />

@@ -34,7 +34,7 @@ function successorOf({ element, layer, ancestors, box }: Place): HTMLElement | n
 }
 
 function recover(): void {
-  if (document.activeElement?.matches(":not(body, :disabled)")) return;
+  if (!document.hasFocus() || document.activeElement?.matches(":not(body, :disabled)")) return;
   const place = places.findLast(({ layer }) => layer.isConnected);
   if (place) successorOf(place)?.focus({ preventScroll: true });
 }

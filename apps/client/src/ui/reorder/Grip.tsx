@@ -3,11 +3,10 @@ import { type ComponentRef, type KeyboardEvent, type ReactNode, useEffect, useRe
 import { Platform, StyleSheet, View } from "react-native";
 import { GestureDetector, usePanGesture } from "react-native-gesture-handler";
 
+import { ROW_HEIGHT } from "../Card";
 import { Icon } from "../Icon";
 import { control } from "../tokens";
 import { webProps } from "../webProps";
-
-export const ROW_HEIGHT = 52;
 
 type Props = {
   name: string;

@@ -3,13 +3,14 @@ import { type ReactElement, type ReactNode, useId, useState } from "react";
 import { View } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
+import { ROW_HEIGHT } from "../Card";
 import { List, RaisedRow } from "../List";
 import { PAGE_COLUMN } from "../Screen";
 import { Text } from "../Text";
 import { themedStyles } from "../theme";
 import { toastError } from "../toast";
 import { FLOATING_SHADOW, radius, spacing } from "../tokens";
-import { Grip, ROW_HEIGHT } from "./Grip";
+import { Grip } from "./Grip";
 import { indexAfter, moved } from "./order";
 
 type Named = { id: string; name: string };
@@ -34,6 +35,9 @@ type Props<Item> = {
 
 type Entry<Item> = Required<Omit<Group<Item>, "title">> & { item: Item; index: number };
 
+/** Moves that need not be sent, since the next one is of the same row, as with a held arrow key. */
+const overtaken = new WeakSet();
+
 /** A settings page of cards whose rows are put in order by dragging. It fills the screen. */
 export function ReorderList<Item extends Named>(props: Props<Item>): ReactNode {
   const { groups, header, footer, renderRow, onMove } = props;
@@ -41,7 +45,8 @@ export function ReorderList<Item extends Named>(props: Props<Item>): ReactNode {
   const [drag, setDrag] = useState<{ id: string; from: number; held: number }>();
   const move = useMutation({
     scope: { id: useId() },
-    mutationFn: ({ item, order }: { item: Item; order: Item[] }) => onMove(item, order),
+    mutationFn: async (asked: { item: Item; order: Item[] }) =>
+      overtaken.has(asked) || onMove(asked.item, asked.order),
     onError: toastError,
   });
   const wanted = move.isPending ? move.variables.order : [];
@@ -78,7 +83,10 @@ export function ReorderList<Item extends Named>(props: Props<Item>): ReactNode {
             onHold={(at) =>
               setDrag(at === undefined ? undefined : { id: item.id, from: index, held: at })
             }
-            onMove={(to) => move.mutate({ item, order: moved(items, { from: index, to }) })}
+            onMove={(to) => {
+              if (move.variables?.item.id === item.id) overtaken.add(move.variables);
+              move.mutate({ item, order: moved(items, { from: index, to }) });
+            }}
           />
         )}
         {renderRow(item)}

@@ -4,7 +4,7 @@ import type { ReactNode } from "react";
 
 import { Card, Row } from "@/ui/Card";
 import { Sheet } from "@/ui/Sheet";
-import { useLayout } from "@/ui/useLayout";
+import { useThumbs } from "@/ui/useLayout";
 
 import { ORDER_KINDS } from "../orders/orderKinds";
 
@@ -15,7 +15,7 @@ const DESK =
 export function HowToPlay({ onClose }: { onClose: () => void }): ReactNode {
   return (
     <Sheet title="How to play" onClose={onClose}>
-      <Card hint={useLayout() === "phone" ? TOUCH : DESK}>
+      <Card hint={useThumbs() ? TOUCH : DESK}>
         <Row
           icon={TimerIcon}
           title="Earn"

@@ -12,7 +12,7 @@ import { HStack } from "@/ui/Stack";
 import { Text } from "@/ui/Text";
 import { themedStyles, useColors } from "@/ui/theme";
 import { radius, spacing, typography } from "@/ui/tokens";
-import { useLayout } from "@/ui/useLayout";
+import { useThumbs } from "@/ui/useLayout";
 import { webProps } from "@/ui/webProps";
 
 import { useScope } from "../scope";
@@ -28,7 +28,7 @@ const COUNTED_FROM = 200;
 export function Composer({ name, commands }: { name: string; commands?: Commands }): ReactNode {
   const styles = useStyles();
   const colors = useColors();
-  const phone = useLayout() === "phone";
+  const thumbs = useThumbs();
   const { serverId } = useScope();
   const field = useRef<Field>(null);
   const [focused, setFocused] = useState(false);
@@ -49,7 +49,7 @@ export function Composer({ name, commands }: { name: string; commands?: Commands
           placeholder={`Message ${name}`}
           placeholderTextColor={colors.muted}
           multiline
-          autoFocus={Platform.OS === "web" && !phone}
+          autoFocus={Platform.OS === "web" && !thumbs}
           value={draft.text}
           selection={composing.selection}
           onChangeText={composing.type}
@@ -57,10 +57,10 @@ export function Composer({ name, commands }: { name: string; commands?: Commands
           onFocus={() => setFocused(true)}
           onBlur={() => setFocused(false)}
           {...webProps({ rows: 1, onKeyPress: composing.pressKey, dataSet: { focusRing: "none" } })}
-          style={[styles.field, phone && styles.phoneField]}
+          style={[styles.field, thumbs && styles.phoneField]}
         />
         <HStack style={styles.tools}>
-          {!draft.editing && <ComposerTools onDone={() => !phone && field.current?.focus()} />}
+          {!draft.editing && <ComposerTools onDone={() => !thumbs && field.current?.focus()} />}
           <IconButton
             icon={SmileyIcon}
             label="Add an emoji"

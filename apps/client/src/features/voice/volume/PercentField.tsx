@@ -5,7 +5,6 @@ import { StyleSheet, View } from "react-native";
 import { Text } from "@/ui/Text";
 import { TextField } from "@/ui/TextField";
 import { spacing } from "@/ui/tokens";
-import { webProps } from "@/ui/webProps";
 
 import { parsePercent } from "./percent";
 
@@ -42,8 +41,6 @@ export function PercentField({ label, value, onChange, onError, testID }: Props)
         }}
         onSubmitEditing={({ nativeEvent }) => apply(nativeEvent.text)}
         onBlur={() => apply(draft)}
-        // Enter puts a phone's keyboard away, but must not take the focus from a real one.
-        {...webProps({ blurOnSubmit: false })}
         inputMode="numeric"
         returnKeyType="done"
         selectTextOnFocus
