@@ -1,11 +1,10 @@
-import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { memo, type ReactNode, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { List } from "@/ui/List";
 import { ListLabel } from "@/ui/ListLabel";
 import { Notice } from "@/ui/Notice";
-import { TextField } from "@/ui/TextField";
+import { SearchField } from "@/ui/SearchField";
 import { useColors } from "@/ui/theme";
 import { control, radius, spacing } from "@/ui/tokens";
 import { Touchable } from "@/ui/Touchable";
@@ -74,14 +73,9 @@ export function EmojiPicker({ serverId, dialogWidth, onPick }: Props): ReactNode
   return (
     <>
       <View style={styles.search}>
-        <TextField
+        <SearchField
           label="Search emoji"
-          hideLabel
-          placeholder="Search"
-          icon={MagnifyingGlassIcon}
           autoFocus={!thumbs}
-          autoCapitalize="none"
-          autoCorrect={false}
           value={search}
           onChangeText={setSearch}
           onSubmitEditing={() => choose(rows.find((row) => typeof row !== "string")?.[0])}

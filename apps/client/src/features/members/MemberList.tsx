@@ -1,15 +1,14 @@
 import type { ListedMember } from "@voice-chat/protocol/members";
 import type { Server } from "@voice-chat/protocol/servers";
 import { tagNamesakes } from "@voice-chat/rules/namesakes";
-import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { List } from "@/ui/List";
 import { ListLabel } from "@/ui/ListLabel";
 import { ErrorNotice, Notice } from "@/ui/Notice";
+import { SearchField } from "@/ui/SearchField";
 import { SkeletonRows } from "@/ui/Skeleton";
-import { TextField } from "@/ui/TextField";
 import { spacing } from "@/ui/tokens";
 
 import { MemberRow } from "./MemberRow";
@@ -30,16 +29,7 @@ export function MemberList({ server, onChoose }: MemberListProps): ReactNode {
   return (
     <View style={styles.list}>
       <View style={styles.search}>
-        <TextField
-          label="Search members"
-          hideLabel
-          placeholder="Search members"
-          icon={MagnifyingGlassIcon}
-          maxLength={100}
-          autoCorrect={false}
-          value={search}
-          onChangeText={setSearch}
-        />
+        <SearchField label="Search members" value={search} onChangeText={setSearch} />
       </View>
       {!items && !error && <SkeletonRows />}
       {!items && error && (

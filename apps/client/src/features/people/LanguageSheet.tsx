@@ -1,4 +1,3 @@
-import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
@@ -6,8 +5,8 @@ import { useMe } from "@/features/accounts/me";
 import { Row } from "@/ui/Card";
 import { List } from "@/ui/List";
 import { Notice } from "@/ui/Notice";
+import { SearchField } from "@/ui/SearchField";
 import { Sheet } from "@/ui/Sheet";
-import { TextField } from "@/ui/TextField";
 import { spacing } from "@/ui/tokens";
 
 import { findLanguages } from "./interests";
@@ -27,13 +26,9 @@ export function LanguageSheet({ onChoose, onClose }: PickerProps): ReactNode {
   return (
     <Sheet title="Choose a language" height={440} onClose={onClose}>
       <View style={styles.search}>
-        <TextField
+        <SearchField
           label="Search languages"
-          hideLabel
-          placeholder="Search languages"
-          icon={MagnifyingGlassIcon}
           autoFocus
-          autoCorrect={false}
           value={typed}
           onChangeText={setTyped}
           onSubmitEditing={() => choose(found[0]?.code)}

@@ -1,5 +1,4 @@
 import { GameControllerIcon } from "phosphor-react-native/src/icons/GameController";
-import { MagnifyingGlassIcon } from "phosphor-react-native/src/icons/MagnifyingGlass";
 import { TranslateIcon } from "phosphor-react-native/src/icons/Translate";
 import { XIcon } from "phosphor-react-native/src/icons/X";
 import type { ReactNode } from "react";
@@ -8,9 +7,9 @@ import { create } from "zustand";
 import { useMe } from "@/features/accounts/me";
 import { onSessionEnd } from "@/platform/session";
 import { Chip } from "@/ui/Chip";
+import { SearchField } from "@/ui/SearchField";
 import { openSheet } from "@/ui/Sheet";
 import { HStack, VStack } from "@/ui/Stack";
-import { TextField } from "@/ui/TextField";
 
 import { GameSheet } from "./GameSheet";
 import { labelOf } from "./interests";
@@ -30,13 +29,9 @@ export function PeopleFilters(): ReactNode {
   const myGames = useMe()?.games;
   return (
     <VStack gap="sm" padding="lg">
-      <TextField
+      <SearchField
         label="Search people"
-        hideLabel
         placeholder="Search by name"
-        icon={MagnifyingGlassIcon}
-        maxLength={100}
-        autoCorrect={false}
         value={q}
         onChangeText={(q) => set({ q })}
       />
