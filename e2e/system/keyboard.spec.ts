@@ -23,6 +23,7 @@ const tileOf = (page, name) => page.getByTestId(/^voice-tile-/).filter({ hasText
 
 test("a group moves in and has a game night, by keyboard alone", async ({ openAs, card }) => {
   test.setTimeout(240_000);
+  await card.setViewportSize({ width: 960, height: 540 });
   const ana = keyboardOf(await openAs(null, "/", ALLOWED));
   const sam = keyboardOf(await openAs(null, "/health", ALLOWED));
   const [host, guest] = [ana.page, sam.page];
@@ -88,6 +89,7 @@ test("a group moves in and has a game night, by keyboard alone", async ({ openAs
     await sam.press("Stop watching");
     await ana.passThrough();
     await ana.press("Stop sharing");
+    await card.close();
     await ana.press("Leave");
     await sam.press("Leave");
   });

@@ -155,8 +155,9 @@ test("a server's channels and settings", async ({ raid }) => {
   await visitLayer(page, "crop");
 });
 
-test("voice, a share, a DM and a call", async ({ instance, raid, room, card: _card }) => {
+test("voice, a share, a DM and a call", async ({ instance, raid, room, card }) => {
   const { alex, sam, server, voice } = room;
+  await card.setViewportSize({ width: 960, height: 540 });
   const { person: long } = await raid.addSpeaker(LONG_NAME);
   const page = await raid.open(sam);
   await page.goto(`/s/${server.id}/${voice.id}`);
@@ -174,6 +175,7 @@ test("voice, a share, a DM and a call", async ({ instance, raid, room, card: _ca
   await inspect(page, "watching");
   await visit(sharer, "sharing", "With sound");
   await sharer.close();
+  await card.close();
   await press(page, "Leave");
 
   await expectKeys(sam, 1);
