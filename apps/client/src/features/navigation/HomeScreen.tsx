@@ -1,6 +1,6 @@
 import type { Server } from "@voice-chat/protocol/servers";
 import { UsersThreeIcon } from "phosphor-react-native/src/icons/UsersThree";
-import type { ReactNode } from "react";
+import { type ReactNode, useState } from "react";
 
 import { describeHeadcount, useHeadcount } from "@/features/members/headcount";
 import { AddServerButtons } from "@/features/servers/AddServer";
@@ -17,9 +17,13 @@ import { BesideRail } from "./BesideRail";
 import { HomeSidebar } from "./HomeSidebar";
 import { serverPath, switchTo } from "./navigate";
 
+/** Each row asks the server for its headcount, and hundreds would hold up everything else. */
+const LISTED_AT_ONCE = 12;
+
 export function HomeScreen(): ReactNode {
   const { loaded, servers } = useServers();
   const phone = useLayout() === "phone";
+  const [listed, setListed] = useState(LISTED_AT_ONCE);
   const empty = loaded && servers.length === 0;
 
   if (phone) {
@@ -36,9 +40,12 @@ export function HomeScreen(): ReactNode {
       {servers.length > 0 && (
         <>
           <Card title="Your servers">
-            {servers.map((server) => (
+            {servers.slice(0, listed).map((server) => (
               <ServerRow key={server.id} server={server} />
             ))}
+            {servers.length > listed && (
+              <Row title="Show more" onPress={() => setListed(listed + LISTED_AT_ONCE)} />
+            )}
           </Card>
           <HStack gap="sm" wrap>
             <AddServerButtons />

@@ -1,6 +1,5 @@
 import type { Dm } from "@voice-chat/protocol/dms";
 import { isRefusal } from "@voice-chat/protocol/errors";
-import { createReader } from "@voice-chat/sdk/encryption/reader";
 import { KeyIcon } from "phosphor-react-native/src/icons/Key";
 import { LockKeyIcon } from "phosphor-react-native/src/icons/LockKey";
 import { type ReactNode, useMemo } from "react";
@@ -21,7 +20,7 @@ import { showFingerprints } from "../keys/FingerprintsSheet";
 import { askToRestore } from "../keys/RestoreSheet";
 import { useUnseenKeys } from "../keys/seenKeys";
 import { keyLines } from "./keyLines";
-import { createOpener, PROBLEMS } from "./opener";
+import { openerFor, PROBLEMS } from "./opener";
 
 /** Shown while any of the latest messages is closed to this device. */
 function NoHistoryBanner({ dmId, opener }: { dmId: string; opener: Opener }): ReactNode {
@@ -46,10 +45,13 @@ export function EncryptedChat({ dm, name }: { dm: Dm; name: string }): ReactNode
   const mine = usePublicKeys(myId);
   const theirs = usePublicKeys(otherId);
   const unseen = useUnseenKeys(otherId, theirs.keys);
-  // It remembers what it has opened, so it must last until the keys change.
   const opener = useMemo(
     () =>
-      createOpener(createReader(held.data ?? [], { [myId]: mine.keys, [otherId]: theirs.keys })),
+      openerFor(
+        held.data,
+        { userId: myId, keys: mine.keys },
+        { userId: otherId, keys: theirs.keys },
+      ),
     [held.data, myId, mine.keys, otherId, theirs.keys],
   );
 

@@ -1,7 +1,9 @@
 import { Refusal } from "@voice-chat/protocol/errors";
+import type { DeviceKey } from "@voice-chat/protocol/keys";
 import type { Message } from "@voice-chat/protocol/messages";
 import { openFile } from "@voice-chat/sdk/encryption/files";
-import type { Reader } from "@voice-chat/sdk/encryption/reader";
+import type { KeyPair } from "@voice-chat/sdk/encryption/keyPair";
+import { createReader, type Reader } from "@voice-chat/sdk/encryption/reader";
 import type { Problem } from "@voice-chat/sdk/encryption/seal";
 
 import type { Opener, Revealed } from "@/features/messages/scope";
@@ -42,7 +44,7 @@ async function download(url: string): Promise<Uint8Array> {
   return new Uint8Array(await response.arrayBuffer());
 }
 
-export function createOpener(read: Reader): Opener {
+function createOpener(read: Reader): Opener {
   const revealed = new WeakMap<Message, Revealed>();
   return {
     reveal(message) {
@@ -52,4 +54,19 @@ export function createOpener(read: Reader): Opener {
     openFile: async ({ url, name, mime, secret = "" }) =>
       keepLocally(openFile(await download(url), { mime, secret }), name),
   };
+}
+
+type Side = { userId: string; keys?: DeviceKey[] };
+
+const openers = new WeakMap<DeviceKey[], { held?: KeyPair[]; own?: DeviceKey[]; opener: Opener }>();
+
+/** An opener remembers what it has opened, so it lasts from visit to visit until the keys change. */
+export function openerFor(held: KeyPair[] | undefined, me: Side, other: Side): Opener {
+  const earlier = other.keys && openers.get(other.keys);
+  if (earlier && earlier.held === held && earlier.own === me.keys) return earlier.opener;
+  const opener = createOpener(
+    createReader(held ?? [], { [me.userId]: me.keys, [other.userId]: other.keys }),
+  );
+  if (other.keys) openers.set(other.keys, { held, own: me.keys, opener });
+  return opener;
 }
