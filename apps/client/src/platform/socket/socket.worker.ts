@@ -1,5 +1,4 @@
 // The socket and the media engines run here, so that a busy or hidden page cannot hold up sound.
-import "../noEval";
 import type { VoiceStatus } from "@voice-chat/protocol/voice";
 import { connect, type Connection, type ConnectOptions } from "@voice-chat/sdk/connect";
 import type { RealtimeEvents } from "@voice-chat/sdk/realtime";
