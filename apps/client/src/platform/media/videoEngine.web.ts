@@ -21,6 +21,7 @@ import {
   displayFailure,
 } from "./webCapture";
 import { canFloat, openFloatingWindow } from "./webFloat";
+import { makeStill } from "./webStill";
 import type { CaptureSettings } from "./workerCaptures";
 
 const STILL_EVERY_MS = 10_000;
@@ -52,9 +53,11 @@ function applySound(): void {
 
 async function takeStill(): Promise<void> {
   takeStillIn(STILL_EVERY_MS);
-  const still = await (await videoWorker()).takeStill();
-  if (still) patchShare({ still });
-  else if (state.getState().share && !settings.paused) takeStillIn(FIRST_STILL_MS);
+  const frame = await (await videoWorker()).copyScreen();
+  if (frame) {
+    const still = await makeStill(frame);
+    if (still) patchShare({ still });
+  } else if (state.getState().share && !settings.paused) takeStillIn(FIRST_STILL_MS);
 }
 
 function takeStillIn(delayMs: number): void {

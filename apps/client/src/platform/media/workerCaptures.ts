@@ -2,9 +2,10 @@ import type { MediaLink } from "@voice-chat/media/link";
 import { PROFILES } from "@voice-chat/media/video/presets";
 import type { SendStatus } from "@voice-chat/media/video/status";
 import { type FrameFeed, readFrameFeed } from "@voice-chat/media/web/frameFeed";
-import { createPainter, type Painter } from "@voice-chat/media/web/painter";
+import type { Painter } from "@voice-chat/media/web/painter";
 import { createVideoSender, type VideoSender } from "@voice-chat/media/web/videoSender";
 import type { VideoSource } from "@voice-chat/protocol/voice";
+import { transfer } from "comlink";
 
 export type CaptureSettings = { profile: keyof typeof PROFILES; paused: boolean };
 
@@ -15,18 +16,14 @@ export type Captures = {
   updateCapture(source: VideoSource, settings: CaptureSettings): void;
   stopCapture(source: VideoSource): void;
   onShareStatus(listener: (status: SendStatus | null) => void): void;
-  /** A small JPEG of the shared screen as a data URL, or null while there is nothing to show. */
-  takeStill(): Promise<string | null>;
+  /** The shared screen, for the caller to close, or null while there is nothing to show. */
+  copyScreen(): VideoFrame | null;
 };
 
 type Capture = { sender: VideoSender; paused: boolean; stopReading: () => void };
 
 /** A preview of one's own screen is a check, not a show: it must not take the game's processor. */
 const SCREEN_PREVIEW_MS = 250;
-const STILL_PIXELS = 416 * 234;
-const STILL_QUALITIES = [0.6, 0.3, 0.1];
-/** As base64 this stays within what the server relays. */
-const STILL_BYTES = 17_000;
 
 export function createCaptures(
   link: MediaLink,
@@ -95,19 +92,10 @@ export function createCaptures(
     onShareStatus(listener) {
       reportShare = listener;
     },
-    async takeStill() {
+    copyScreen() {
       const capture = captures.get("screen");
-      const frame = capture?.sender.latestFrame();
-      if (!frame || capture?.paused) return null;
-      const canvas = new OffscreenCanvas(1, 1);
-      createPainter(canvas, STILL_PIXELS)(frame);
-      for (const quality of STILL_QUALITIES) {
-        const jpeg = await canvas.convertToBlob({ type: "image/jpeg", quality });
-        if (jpeg.size > STILL_BYTES) continue;
-        const bytes = new Uint8Array(await jpeg.arrayBuffer());
-        return `data:image/jpeg;base64,${btoa(String.fromCharCode(...bytes))}`;
-      }
-      return null;
+      const frame = capture?.paused ? null : capture?.sender.latestFrame()?.clone();
+      return frame ? transfer(frame, [frame]) : null;
     },
   };
 }
