@@ -11,8 +11,8 @@ const RGBA = { format: "RGBA" } as const;
 async function pixelsOf(frame: VideoFrame): Promise<ImageBitmapSource> {
   const { width, height } = frame.visibleRect ?? sizeOf(frame);
   const image = new ImageData(width, height);
-  // Safari ignores the format.
-  if (frame.allocationSize(RGBA) !== image.data.length) return frame;
+  // A frame of no known format cannot be copied, and Safari ignores the one asked for.
+  if (!frame.format || frame.allocationSize(RGBA) !== image.data.length) return frame;
   await frame.copyTo(image.data, RGBA);
   return image;
 }
