@@ -27,23 +27,23 @@ test("with the microphone refused one still listens, and can talk once it is all
   raid,
 }) => {
   const sam = await raid.addSpeaker("Sam Lee", 400);
-  const keepContexts = () => {
+  const keepContext = () => {
     globalThis.AudioContext = class extends AudioContext {
       constructor(options) {
         super(options);
-        globalThis.contexts = [...(globalThis.contexts ?? []), this];
+        globalThis.lastContext = this;
       }
     };
   };
   const page = await raid.join(raid.owner, {
     permissions: [],
-    prepare: (opened) => opened.addInitScript(keepContexts),
+    prepare: (opened) => opened.addInitScript(keepContext),
   });
   await expect(page.getByText("Listening only")).toBeVisible();
   await expectTones(page, { 400: TONE_DB });
 
   // As a phone's browser does when a telephone call comes in.
-  await page.evaluate(() => globalThis.contexts.find(({ state }) => state === "running").suspend());
+  await page.evaluate(() => globalThis.lastContext.suspend());
   await saveLooks(page, "listening-only");
   await page.getByRole("button", { name: "Tap to hear" }).click();
   await expectTones(page, { 400: TONE_DB });

@@ -14,17 +14,8 @@ export type AudioGraph = {
   capture(kind: SoundKind, track: MediaStreamTrack | null): void;
 };
 
-/** The buffer that Chromium plays its own calls with, in seconds. Frames fit it evenly. */
-const CALL_BUFFER = 0.01;
-
-/** "interactive" is meant to be the shortest buffer, but on Linux "balanced" is shorter. */
 export function createAudioContext(): AudioContext {
-  const usual = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "interactive" });
-  if (usual.baseLatency <= CALL_BUFFER) return usual;
-  const other = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "balanced" });
-  const [kept, spare] = other.baseLatency < usual.baseLatency ? [other, usual] : [usual, other];
-  void spare.close();
-  return kept;
+  return new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: "interactive" });
 }
 
 const USUAL_OUTPUT_DELAY_MS = 40;
