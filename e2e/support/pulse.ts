@@ -12,8 +12,11 @@ export type Pulse<Wire extends string> = AsyncDisposable & {
   env(microphone: Wire, speakers: Wire): Record<string, string>;
   /** Plays mono samples into a wire, in a loop, until the result is called. */
   play(wire: Wire, samples: Float32Array): () => void;
-  /** The next seconds of every wire, sample for sample on one clock. */
-  record(seconds: number): Promise<Record<Wire, Float32Array>>;
+  /**
+   * Some seconds of every wire, sample for sample on one clock. Starting the recorder holds up this
+   * process, and a server in it: `afterSeconds` lets that pass.
+   */
+  record(seconds: number, afterSeconds?: number): Promise<Record<Wire, Float32Array>>;
 };
 
 const RAW = ["--raw", "--format=float32le", `--rate=${SAMPLE_RATE}`];
@@ -72,13 +75,14 @@ export async function startPulse<const Wire extends string>(wires: Wire[]): Prom
       again();
       return () => void player.kill();
     },
-    async record(seconds) {
+    async record(seconds, afterSeconds = 0) {
       const layout = [`--channels=${wires.length}`, `--channel-map=${channelMap}`];
       const options = [...RAW, ...layout, "--device=bus.monitor", "--latency-msec=200"];
       const recorder = spawn("parec", options, { env, stdio: ["ignore", "pipe", "ignore"] });
       children.push(recorder);
       const length = Math.round(seconds * SAMPLE_RATE);
-      const all = new Float32Array(length * wires.length);
+      const start = Math.round(afterSeconds * SAMPLE_RATE);
+      const all = new Float32Array((start + length) * wires.length);
       const bytes = Buffer.from(all.buffer);
       let filled = 0;
       for await (const chunk of recorder.stdout) {
@@ -87,7 +91,7 @@ export async function startPulse<const Wire extends string>(wires: Wire[]): Prom
       }
       recorder.kill();
       const channel = (index: number): Float32Array =>
-        Float32Array.from({ length }, (_, i) => all[i * wires.length + index]!);
+        Float32Array.from({ length }, (_, i) => all[(start + i) * wires.length + index]!);
       return Object.fromEntries(wires.map((wire, index) => [wire, channel(index)])) as Record<
         Wire,
         Float32Array
