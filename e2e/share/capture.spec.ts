@@ -8,6 +8,7 @@ import {
   expectMovingCard,
   pictureOf,
   press,
+  QUARTER_HD,
   sharingBrowser,
   test,
 } from "../support/share.ts";
@@ -37,7 +38,7 @@ function bendPicker(page: Page) {
 }
 
 test("a cancelled picker, missing sound and sound that holds the call", async ({ room, card }) => {
-  await card.setViewportSize({ width: 960, height: 540 });
+  await card.setViewportSize(QUARTER_HD);
   const [sharer, viewer] = await Promise.all([
     room.enter(room.alex, { prepare: bendPicker }),
     room.enter(room.sam),
@@ -61,13 +62,13 @@ test("a cancelled picker, missing sound and sound that holds the call", async ({
 
   await answerWith("cancel");
   await press(advice, "Pick again");
-  await expectMovingCard(pictureOf(viewer), { width: 960, height: 540 });
+  await expectMovingCard(pictureOf(viewer), QUARTER_HD);
 
   await answerWith("screen");
   await press(advice, "Pick again");
   await expect(advice).toContainText("everyone would hear themselves");
   await expect(advice.getByRole("button", { name: "Share a tab" })).toBeVisible();
-  await expectMovingCard(pictureOf(viewer), { width: 960, height: 540 });
+  await expectMovingCard(pictureOf(viewer), QUARTER_HD);
   await expectCardSound(viewer, false);
   await saveLooks(sharer, "share-advice");
 
@@ -77,8 +78,7 @@ test("a cancelled picker, missing sound and sound that holds the call", async ({
 });
 
 test("two shares and a camera at once, until one loses the permission", async ({ room, card }) => {
-  const size = { width: 960, height: 540 };
-  await card.setViewportSize(size);
+  await card.setViewportSize(QUARTER_HD);
   const kim = await room.addMember("Kim");
   const [viewer, sam, kimsPage] = await Promise.all(
     [room.alex, room.sam, kim].map((person) => room.enter(person)),
@@ -89,7 +89,7 @@ test("two shares and a camera at once, until one loses the permission", async ({
 
   const pictures = pictureOf(viewer!);
   await expect(pictures).toHaveCount(2);
-  for (const picture of await pictures.all()) await expectMovingCard(picture, size);
+  for (const picture of await pictures.all()) await expectMovingCard(picture, QUARTER_HD);
   // Chromium's fake camera is green, and a tile this small gets the small rendition.
   const camera = viewer!.getByTestId(`camera-picture-${room.sam.id}`);
   await expect.poll(() => readPicture(camera)).toMatchObject({ width: 640, height: 360 });
@@ -99,7 +99,7 @@ test("two shares and a camera at once, until one loses the permission", async ({
 
   await press(viewer!, "Focus this share");
   await expectMovingCard(pictures.last(), { width: 640, height: 360 });
-  await expectMovingCard(pictures.first(), size);
+  await expectMovingCard(pictures.first(), QUARTER_HD);
 
   const everyone = room.server.roles.find((role) => role.isDefault)!;
   await room.alex.call("PATCH /servers/:id/roles/:roleId", {

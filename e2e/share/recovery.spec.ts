@@ -5,9 +5,9 @@ import { changeCard, CORNERS } from "../../bench/share/testCard.ts";
 import {
   expect,
   expectMovingCard,
-  FULL_HD,
   pictureOf,
   press,
+  QUARTER_HD,
   sharingBrowser,
   test,
 } from "../support/share.ts";
@@ -59,7 +59,7 @@ test("a lost keyframe, a broken frame and a stall all pass by themselves", async
   room,
   card,
 }) => {
-  expect(card.viewportSize()).toEqual(FULL_HD);
+  await card.setViewportSize(QUARTER_HD);
   const [sharer, viewer] = await Promise.all([room.enter(room.alex), room.enter(room.sam)]);
   await sharer.getByTestId("share-start").click();
   await expect(viewer.getByTestId(`share-watch-${room.alex.id}`)).toBeVisible();
@@ -71,17 +71,17 @@ test("a lost keyframe, a broken frame and a stall all pass by themselves", async
 
   const lost = spoiler.loseKeyframe();
   await viewer.getByTestId(`share-watch-${between.id}`).click();
-  await expectMovingCard(pictureOf(viewer));
+  await expectMovingCard(pictureOf(viewer), QUARTER_HD);
   await lost;
 
   await press(viewer, "Show statistics");
   await spoiler.breakKeyframe();
   await expect(viewer.getByTestId("share-statistics")).toContainText(/Recoveries[1-9]/);
-  await expectMovingCard(pictureOf(viewer));
+  await expectMovingCard(pictureOf(viewer), QUARTER_HD);
 
   const resume = spoiler.stall();
   await expect(viewer.getByText("The picture has stalled")).toBeVisible();
   resume();
   await expect(viewer.getByTestId("share-notice")).toBeHidden();
-  await expectMovingCard(pictureOf(viewer));
+  await expectMovingCard(pictureOf(viewer), QUARTER_HD);
 });

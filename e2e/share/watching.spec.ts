@@ -6,9 +6,9 @@ import {
   expect,
   expectCardSound,
   expectMovingCard,
-  FULL_HD,
   pictureOf,
   press,
+  QUARTER_HD,
   shareAndWatch,
   sharingBrowser,
   test,
@@ -29,10 +29,10 @@ function setHidden(page: Page, hidden: boolean) {
 }
 
 test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ room, card }) => {
-  expect(card.viewportSize()).toEqual(FULL_HD);
+  await card.setViewportSize(QUARTER_HD);
   const [sharer, viewer] = await shareAndWatch(room);
   const picture = pictureOf(viewer);
-  await expectMovingCard(picture);
+  await expectMovingCard(picture, QUARTER_HD);
   const whole = await boxOf(picture);
   const scale = async () => (await boxOf(picture)).width / whole.width;
   const [x, y] = [whole.x + whole.width / 2, whole.y + whole.height / 2];
@@ -73,7 +73,7 @@ test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ 
 
   await test.step("statistics, and the share's own volume", async () => {
     await press(viewer, "Show statistics");
-    await expect(viewer.getByTestId("share-statistics")).toContainText(/1920×1080.*H\.264/);
+    await expect(viewer.getByTestId("share-statistics")).toContainText(/960×540.*H\.264/);
     await expectAccessible(viewer);
     await saveLooks(viewer, "share-focus");
     await press(viewer, "Hide statistics");
@@ -89,7 +89,7 @@ test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ 
     await press(viewer, "Full screen");
     await expect.poll(() => viewer.evaluate(() => !!document.fullscreenElement)).toBe(true);
     await expect.poll(async () => (await boxOf(picture)).width).toBe(1280);
-    await expectMovingCard(picture);
+    await expectMovingCard(picture, QUARTER_HD);
     await press(viewer, "Exit full screen");
     await expect.poll(() => viewer.evaluate(() => !!document.fullscreenElement)).toBe(false);
   });
@@ -97,7 +97,7 @@ test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ 
   await test.step("a mini player while reading chat", async () => {
     await viewer.getByTestId(`channel-${room.text.id}`).click();
     const mini = viewer.getByTestId("share-mini-player");
-    await expectMovingCard(mini);
+    await expectMovingCard(mini, QUARTER_HD);
     await saveLooks(viewer, "share-mini");
     const start = await boxOf(mini);
     await viewer.mouse.move(start.x + 60, start.y + 60);
@@ -114,7 +114,7 @@ test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ 
     await expect(sharer.getByTestId("share-sending")).toBeHidden();
     await expectCardSound(viewer);
     await setHidden(viewer, false);
-    await expectMovingCard(picture);
+    await expectMovingCard(picture, QUARTER_HD);
 
     await press(viewer, "Picture-in-picture");
     await expect(viewer.getByRole("button", { name: "Close picture-in-picture" })).toBeVisible();
@@ -130,7 +130,7 @@ test("the viewer: zoom, statistics, volume, full screen, mini player", async ({ 
         );
       });
     const before = (await floating())!;
-    expect(before.width).toBe(1920);
+    expect(before.width).toBe(QUARTER_HD.width);
     await expect.poll(async () => (await floating())!.frames).toBeGreaterThan(before.frames + 8);
     await setHidden(viewer, false);
 

@@ -49,7 +49,8 @@ export function microphoneFlags(samples = syntheticVoice()): string[] {
   process.once("exit", () => folder.remove());
   const path = join(folder.path, "microphone.wav");
   writeWav(path, samples);
-  return ["--use-fake-device-for-media-stream", `--use-file-for-fake-audio-capture=${path}`];
+  // The fake camera comes with it, and few frames show that it moves.
+  return ["--use-fake-device-for-media-stream=fps=5", `--use-file-for-fake-audio-capture=${path}`];
 }
 
 /** Runs in the page: a microphone that gives a steady tone, with no processing to remove it. */

@@ -14,6 +14,8 @@ import { button } from "./steps.ts";
 export { expect };
 
 export const FULL_HD = { width: 1920, height: 1080 };
+/** A quarter of the work, for tests that are not about size. */
+export const QUARTER_HD = { width: 960, height: 540 };
 
 /** A Chromium whose picker takes the test card's tab, with its sound. */
 export function sharingBrowser(...args: string[]): LaunchOptions {

@@ -160,7 +160,9 @@ test("Firefox shares its screen and watches Chromium's tab", async ({ instance, 
 
   await inFirefox.getByTestId("share-start").click();
   await expect(inFirefox.getByTestId("share-sound-advice")).toContainText("No sound");
-  await inChromium.getByTestId(`share-watch-${room.sam.id}`).click();
+  const offer = inChromium.getByTestId(`share-watch-${room.sam.id}`);
+  await expect(offer.locator("img")).toHaveAttribute("src", /^data:image\/jpeg/);
+  await offer.click();
   // Another program covers Firefox, as a game would.
   const game = await launchPlainly(opened, env);
   await showCard(game.contexts()[0].pages()[0], "ticking", { silent: true });
