@@ -46,11 +46,8 @@ export function SourcePicker({ bridge, onDone }: Props): ReactNode {
   const listing = useQuery({
     queryKey: ["desktop", "sources"],
     queryFn: () => bridge.listSources(),
-    networkMode: "always",
+    staleTime: "static",
     gcTime: 0,
-    retry: false,
-    refetchOnWindowFocus: false,
-    refetchOnReconnect: false,
   });
 
   const offer = listing.error ? undefined : listing.data;
@@ -61,7 +58,6 @@ export function SourcePicker({ bridge, onDone }: Props): ReactNode {
 
   const share = useMutation({
     mutationFn: () => bridge.chooseSource({ sourceId: picked?.id ?? null, sound }),
-    networkMode: "always",
     onSuccess: () => onDone(true),
     onError: toastError,
   });

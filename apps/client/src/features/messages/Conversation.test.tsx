@@ -148,6 +148,30 @@ test("a refused message says why, and is discarded", async () => {
   expect(screen.queryByText("Hello")).toBeNull();
 });
 
+test("a picture that failed offline shows once the network is back", async () => {
+  const picture = {
+    url: "/media/map",
+    name: "map.png",
+    mime: "image/png",
+    size: 9,
+    width: 80,
+    height: 60,
+  };
+  const messages = [said(1, { attachments: [picture] })];
+  jest
+    .mocked(api.call)
+    .mockImplementation(async (route) =>
+      route === "GET /changes" ? { cursor: 1, fresh: true, messages } : [],
+    );
+  await show();
+  await fireEvent(await screen.findByLabelText("map.png"), "error", {
+    nativeEvent: { error: "offline" },
+  });
+  expect(screen.queryByLabelText("View map.png")).toBeNull();
+  await act(async () => events.emit("connection", { status: "online" }));
+  expect(await screen.findByLabelText("View map.png")).toBeOnTheScreen();
+});
+
 test("text does not overtake the file that was sent before it", async () => {
   answerPosts((body) => said(posts().length, { ...body, attachments: [], authorId: "ana" }));
   await show();
