@@ -29,10 +29,11 @@ function Viewer({ session, place }: Props): ReactNode {
   const [status, setStatus] = useState(WAITING_PICTURE);
   const controls = useControlsShown();
   const [usesMouse, setUsesMouse] = useState(false);
+  const [hasFocus, setHasFocus] = useState(false);
   const insets = useSafeAreaInsets();
 
   const full = place === "fullScreen";
-  const shown = controls.shown || status.phase !== "playing" || session.streamPaused;
+  const shown = controls.shown || hasFocus || status.phase !== "playing" || session.streamPaused;
   const fade = useAnimatedStyle(() => ({
     opacity: withTiming(shown ? 1 : 0, { duration: duration.base }),
   }));
@@ -81,6 +82,12 @@ function Viewer({ session, place }: Props): ReactNode {
         <Animated.View
           style={[styles.controls, fade]}
           onTouchStart={controls.wake}
+          // They must not fade from under the keyboard's focus.
+          {...webProps({
+            onFocus: ({ target }: FocusEvent) =>
+              setHasFocus((target as Element).matches(":focus-visible")),
+            onBlur: () => setHasFocus(false),
+          })}
           // A finger on controls that have faded only brings them back.
           onStartShouldSetResponderCapture={() => !shown && !usesMouse}
         >

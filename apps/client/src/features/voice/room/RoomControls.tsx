@@ -4,14 +4,14 @@ import { View } from "react-native";
 import { CameraButton, ShareButton } from "@/features/share/sending/VideoButtons";
 import { HStack } from "@/ui/Stack";
 import { themedStyles } from "@/ui/theme";
-import { spacing } from "@/ui/tokens";
+import { control, spacing } from "@/ui/tokens";
 
 import { HoldToTalk } from "../talk/HoldToTalk";
 import { DeafenButton, LeaveButton, MuteButton, PushToTalkButton } from "../VoiceButtons";
 
-const SIDE = 48;
-/** Six buttons with room between them. A small phone takes that room away. */
-const ROW = { width: 364, maxWidth: "100%" } as const;
+const SIDE = control.touch;
+/** Six buttons with room between them. A small phone leaves less of it. */
+const ROW = { width: 340, maxWidth: "100%" } as const;
 
 export function RoomControls(): ReactNode {
   const styles = useStyles();
