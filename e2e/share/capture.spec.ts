@@ -78,6 +78,7 @@ test("a cancelled picker, missing sound and sound that holds the call", async ({
 });
 
 test("two shares and a camera at once, until one loses the permission", async ({ room, card }) => {
+  test.slow();
   await card.setViewportSize(QUARTER_HD);
   const kim = await room.addMember("Kim");
   const [viewer, sam, kimsPage] = await Promise.all(

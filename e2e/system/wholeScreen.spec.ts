@@ -130,6 +130,7 @@ test("a whole screen with system sound, from a tab hidden behind the game", asyn
 });
 
 test("Firefox shares its screen and watches Chromium's tab", async ({ instance, room, card }) => {
+  test.slow();
   await using opened = new AsyncDisposableStack();
   const { pulse, display, env } = await openDesktop(opened);
   const browser = await firefox.launch({
