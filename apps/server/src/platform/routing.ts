@@ -18,11 +18,11 @@ type Call<K extends RouteKey> = {
 
 /**
  * Implements one of the protocol's routes. By then the caller is known and the input checked. An
- * answer in a `Buffer` is JSON already: nothing checks it or strips its fields.
+ * answer that is a string is JSON already: nothing checks it or strips its fields.
  */
 export type AddRoute = <K extends RouteKey>(
   key: K,
-  handler: (call: Call<K>) => Promise<Reply<K> extends undefined ? void : Reply<K> | Buffer>,
+  handler: (call: Call<K>) => Promise<Reply<K> extends undefined ? void : Reply<K> | string>,
 ) => void;
 
 const param = z.string().regex(/^\P{Cc}+$/u, "Not a valid value");
@@ -75,7 +75,7 @@ export function createRouting(
         const call = { ...callers.get(request), params, query, body, request, reply };
         const answer = await handler(call as Call<typeof key>);
         if (reply.sent) return reply;
-        if (Buffer.isBuffer(answer)) reply.type("application/json; charset=utf-8");
+        if (typeof answer === "string") reply.type("application/json; charset=utf-8");
         return route.reply ? answer : reply.code(204).send();
       },
     });

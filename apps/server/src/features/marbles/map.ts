@@ -7,14 +7,14 @@ import { createEncodedRows } from "./encodedRows.ts";
  * Reads the whole map, as the JSON of a `MarbleMap`. It keeps each row encoded and asks the database
  * only for rows that changed since, so it is as fresh as a full read, whichever node made the change.
  */
-export function createMapReader(db: Db): () => Promise<Buffer> {
+export function createMapReader(db: Db): () => Promise<string> {
   const tiles = createEncodedRows<MarbleTile["id"]>();
   const players = createEncodedRows<MarbleRival["userId"]>();
   let known = 0;
-  let json: Buffer | undefined;
+  let json: string | undefined;
   let queue: Promise<unknown> = Promise.resolve();
 
-  async function read(): Promise<Buffer> {
+  async function read(): Promise<string> {
     // Read first, so rows are never older than it. Newer ones are harmless: changes carry whole rows.
     const { version } = await db
       .selectFrom("marbleWorld")
@@ -36,13 +36,8 @@ export function createMapReader(db: Db): () => Promise<Buffer> {
     for (const tile of newTiles) tiles.set(tile.id, tile);
     for (const player of newPlayers) players.set(player.userId, player);
     known = version;
-    json = Buffer.concat([
-      Buffer.from(`{"version":${version},"tiles":[`),
-      ...tiles.pieces(),
-      Buffer.from('],"players":['),
-      ...players.pieces(),
-      Buffer.from("]}"),
-    ]);
+    // Not a `Buffer`: so much memory outside the heap sets off a full collection every 30 reads.
+    json = `{"version":${version},"tiles":${tiles.json()},"players":${players.json()}}`;
     return json;
   }
 
