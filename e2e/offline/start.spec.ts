@@ -30,9 +30,9 @@ test("with the server down the app starts, shows a thread and a DM, and queues w
   const page = await openAs(ana, `/dm/${dm.id}`);
   await send(page, "Between us");
   await stored(page, "ciphertext", ":publicKeys");
+  await controlled(page);
   await page.goto(threadPath);
   await stored(page, "Not me", "Who tanks?");
-  await controlled(page);
   for (const file of await keptFiles(page)) expect(file).toMatch(/\.(js|html|svg)$/);
   await emptyHttpCache(page);
 

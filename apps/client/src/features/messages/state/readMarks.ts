@@ -1,4 +1,4 @@
-import { type ReadMark, readMarkSchema } from "@voice-chat/protocol/messages";
+import { conversationIdOf, type ReadMark, readMarkSchema } from "@voice-chat/protocol/messages";
 import {
   afterNewMessage,
   afterReading,
@@ -14,6 +14,16 @@ import { myId } from "@/platform/session";
 const byConversation = (marks: ReadMark[]): ReadMarks =>
   Object.fromEntries(marks.map((mark) => [mark.conversationId, mark]));
 
+const alerting = new WeakMap<ReadMarks, Map<string | null, ReadMark[]>>();
+
+/** Most messages alert nobody, and then what `alertingIn` has found holds for the next marks too. */
+function succeed(before: ReadMarks, marks: ReadMarks, changedId: string): { marks: ReadMarks } {
+  const found = alerting.get(before);
+  const alerts = before[changedId]?.alerts.length || marks[changedId]?.alerts.length;
+  if (found && !alerts) alerting.set(marks, found);
+  return { marks };
+}
+
 export const useReadMarks = createLiveStore<{ marks: ReadMarks }>({
   initial: { marks: {} },
   cache: {
@@ -28,12 +38,12 @@ export const useReadMarks = createLiveStore<{ marks: ReadMarks }>({
   },
   on: {
     ready: (_, { readMarks }) => ({ marks: byConversation(readMarks) }),
-    "message:new": ({ marks }, message) => ({ marks: afterNewMessage(marks, message, myId()) }),
+    "message:new": ({ marks }, message) =>
+      succeed(marks, afterNewMessage(marks, message, myId()), conversationIdOf(message)),
     "message:edit": ({ marks }, message) => ({ marks: afterRevision(marks, message, myId()) }),
     "message:delete": ({ marks }, message) => ({ marks: afterRevision(marks, message, myId()) }),
-    "read:update": ({ marks }, { conversationId, seq }) => ({
-      marks: afterReading(marks, conversationId, seq),
-    }),
+    "read:update": ({ marks }, { conversationId, seq }) =>
+      succeed(marks, afterReading(marks, conversationId, seq), conversationId),
     "server:remove": ({ marks }, { serverId }) => ({
       marks: byConversation(Object.values(marks).filter((mark) => mark.serverId !== serverId)),
     }),
@@ -44,8 +54,6 @@ export const useReadMarks = createLiveStore<{ marks: ReadMarks }>({
 export function useReadMark(conversationId: string | null): ReadMark | undefined {
   return useReadMarks(({ marks }) => (conversationId ? marks[conversationId] : undefined));
 }
-
-const alerting = new WeakMap<ReadMarks, Map<string | null, ReadMark[]>>();
 
 /**
  * The marks that hold alerts: of a channel and its threads, or with null, of all DMs. Every row of
