@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { createEncodedRows } from "./encodedRows.ts";
 
-test("after any changes, the JSON is that of the rows", async () => {
+test("after any changes, the pieces are the JSON of the rows", async () => {
   const changes = fc.array(fc.tuple(fc.nat(500), fc.string({ unit: "grapheme", maxLength: 2 })), {
     maxLength: 300,
     size: "max",
@@ -14,7 +14,8 @@ test("after any changes, the JSON is that of the rows", async () => {
       for (const round of rounds) {
         for (const [id, text] of round)
           for (const rows of [encoded, plain]) rows.set(id, { id, text });
-        expect(encoded.json()).toBe(JSON.stringify([...plain.values()]));
+        const json = `[${Buffer.concat(encoded.pieces()).toString()}]`;
+        expect(json).toBe(JSON.stringify([...plain.values()]));
       }
     }),
     { numRuns: 30 },

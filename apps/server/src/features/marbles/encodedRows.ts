@@ -1,11 +1,11 @@
 const ROWS_PER_BLOCK = 128;
 
-type Block<Key> = { rows: Map<Key, string>; json?: string };
+type Block<Key> = { rows: Map<Key, string>; bytes?: Buffer };
 
 export type EncodedRows<Key> = {
   set: (key: Key, row: object) => void;
-  /** The rows as an array, in the order in which keys were first set. */
-  json: () => string;
+  /** Together they are the inside of a JSON array, in the order in which keys were first set. */
+  pieces: () => Buffer[];
 };
 
 /** A long list as JSON, of which a change encodes only its own block again. */
@@ -19,15 +19,12 @@ export function createEncodedRows<Key>(): EncodedRows<Key> {
         (blocks[Math.floor(blockOf.size / ROWS_PER_BLOCK)] ??= { rows: new Map() });
       blockOf.set(key, block);
       block.rows.set(key, JSON.stringify(row));
-      block.json = undefined;
+      block.bytes = undefined;
     },
-    json() {
-      // Adding strings copies nothing until the whole is sent.
-      const inside = blocks.reduce(
-        (start, block) => (start && `${start},`) + (block.json ??= [...block.rows.values()].join()),
-        "",
-      );
-      return `[${inside}]`;
-    },
+    pieces: () =>
+      blocks.map(
+        (block, index) =>
+          (block.bytes ??= Buffer.from((index > 0 ? "," : "") + [...block.rows.values()].join())),
+      ),
   };
 }

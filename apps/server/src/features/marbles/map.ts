@@ -7,14 +7,14 @@ import { createEncodedRows } from "./encodedRows.ts";
  * Reads the whole map, as the JSON of a `MarbleMap`. It keeps each row encoded and asks the database
  * only for rows that changed since, so it is as fresh as a full read, whichever node made the change.
  */
-export function createMapReader(db: Db): () => Promise<string> {
+export function createMapReader(db: Db): () => Promise<Buffer[]> {
   const tiles = createEncodedRows<MarbleTile["id"]>();
   const players = createEncodedRows<MarbleRival["userId"]>();
   let known = 0;
-  let json: string | undefined;
+  let json: Buffer[] | undefined;
   let queue: Promise<unknown> = Promise.resolve();
 
-  async function read(): Promise<string> {
+  async function read(): Promise<Buffer[]> {
     // Read first, so rows are never older than it. Newer ones are harmless: changes carry whole rows.
     const { version } = await db
       .selectFrom("marbleWorld")
@@ -36,8 +36,14 @@ export function createMapReader(db: Db): () => Promise<string> {
     for (const tile of newTiles) tiles.set(tile.id, tile);
     for (const player of newPlayers) players.set(player.userId, player);
     known = version;
-    // Not a `Buffer`: so much memory outside the heap sets off a full collection every 30 reads.
-    json = `{"version":${version},"tiles":${tiles.json()},"players":${players.json()}}`;
+    // Left in pieces: joining them for each read would set off a full collection every 30 reads.
+    json = [
+      Buffer.from(`{"version":${version},"tiles":[`),
+      ...tiles.pieces(),
+      Buffer.from('],"players":['),
+      ...players.pieces(),
+      Buffer.from("]}"),
+    ];
     return json;
   }
 
