@@ -1,6 +1,7 @@
 // Every route and socket event, fed input that is generated from its own schema and then spoiled.
 import { clientEventSchemas, routes } from "@voice-chat/protocol/api";
 import { cleanFileName } from "@voice-chat/protocol/uploads";
+import { keyPairOf, newSecretKey } from "@voice-chat/sdk/encryption/keyPair";
 import * as fc from "fast-check";
 import { afterAll, expect, test, vi } from "vitest";
 import { z } from "zod";
@@ -8,7 +9,6 @@ import { z } from "zod";
 import { installBot } from "./testing/bots.ts";
 import { startInstance } from "./testing/instance.ts";
 import { createCommunity, grantRole, say, TEST_PASSWORD } from "./testing/people.ts";
-import { keyPairOf, newSecretKey } from "@voice-chat/sdk/encryption/keyPair";
 
 const RUNS = Number(process.env.FUZZ_RUNS ?? 30);
 

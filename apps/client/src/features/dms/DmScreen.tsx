@@ -85,7 +85,9 @@ export function DmScreen({ dmId }: { dmId: string }): ReactNode {
   return (
     <Screen
       title={name}
-      subtitle={dm.encrypted ? `Messages are ${phone ? "" : "end-to-end "}encrypted` : "Not encrypted"}
+      subtitle={
+        dm.encrypted ? `Messages are ${phone ? "" : "end-to-end "}encrypted` : "Not encrypted"
+      }
       leading={<DmAvatar dm={dm} />}
       back="/"
       actions={

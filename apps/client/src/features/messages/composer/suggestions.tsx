@@ -87,7 +87,9 @@ function useEmojiSuggestions(typed: string): Suggestion[] {
       .filter((each) => matches(each) && !emoji.has(each[0]))
       .map(([name, text]) => ({ name, text, url: undefined })),
   ];
-  found.sort((a, b) => a.name.indexOf(query) - b.name.indexOf(query) || a.name.length - b.name.length);
+  found.sort(
+    (a, b) => a.name.indexOf(query) - b.name.indexOf(query) || a.name.length - b.name.length,
+  );
   return found.slice(0, SHOWN).map(({ name, text, url }) => ({
     key: name,
     label: `:${name}:`,
