@@ -37,8 +37,9 @@ export function compileApp() {
   require("react-native-gesture-handler");
   require("@voice-chat/sdk/encryption/device");
   // React Native loads each of its components at first use.
-  const { Animated, FlatList, Modal, ScrollView, Switch, TextInput } = require("react-native");
-  void [Animated.View, FlatList, Modal, ScrollView, Switch, TextInput];
+  for (const name of ["Animated", "FlatList", "Modal", "ScrollView", "Switch", "TextInput"]) {
+    Reflect.get(require("react-native"), name);
+  }
 }
 
 /** Starts the app at an app link. Timers stay real, as the server's are. */
