@@ -10,6 +10,8 @@ export default defineConfig(({ mode }) => ({
     include: [`{apps,packages}/*/src/**/*${mode === "system" ? ".system" : ""}.test.ts`],
     exclude: mode === "system" ? [] : ["**/*.system.test.ts"],
     setupFiles: ["scripts/support/seedProperties.ts"],
+    // One core is left free by default, which halves a machine of two. Tests mostly wait.
+    maxWorkers: "100%",
     testTimeout: 30_000,
     expect: { poll: { timeout: 10_000 } },
     hookTimeout: 30_000,

@@ -24,6 +24,7 @@ function project(platform) {
 
 module.exports = {
   projects: ["android", "ios"].map(project),
+  maxWorkers: 2,
   testTimeout: 120_000,
   // A worker that has held the whole app needs more than the usual half second to end.
   workerGracefulExitTimeout: 10_000,
