@@ -8,12 +8,12 @@ import {
   use,
   useLayoutEffect,
 } from "react";
-import { Platform, StyleSheet, View } from "react-native";
+import { StyleSheet, View } from "react-native";
 
 import { rowMoved, steerLists } from "./keyboard/listRows";
 import { webProps } from "./webProps";
 
-if (Platform.OS === "web") steerLists();
+steerLists();
 
 /** The index of a row that is drawn over its neighbours, as one that is being dragged. */
 export const RaisedRow = createContext<number | undefined>(undefined);
@@ -26,7 +26,7 @@ function Cell({ index, ref, style, ...props }: CellProps): ReactNode {
   const raised = use(RaisedRow) === index;
   const key = use(KeyOfRow)(index);
   useLayoutEffect(() => {
-    if (Platform.OS === "web") rowMoved(ref.current);
+    rowMoved(ref.current);
   }, [ref, index, key]);
   return (
     <View

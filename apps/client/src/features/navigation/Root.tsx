@@ -1,7 +1,6 @@
 import { QueryClientProvider } from "@tanstack/react-query";
 import { SplashScreen } from "expo-router";
 import { lazy, type ReactNode, Suspense, useEffect } from "react";
-import { Platform } from "react-native";
 
 import { DesktopHost } from "@/features/desktop/DesktopHost";
 import { PhoneHost } from "@/features/phone/PhoneHost";
@@ -22,7 +21,7 @@ const AppServices = lazy(async () => ({ default: (await import("./signedInApp"))
 void SplashScreen.preventAutoHideAsync();
 onSessionEnd(closeSheet);
 onSessionEnd(closeMenu);
-if (Platform.OS === "web") keepFocus();
+keepFocus();
 
 /** What every page needs, signed in or not. Whatever is imported here slows the invite page. */
 export function Root(): ReactNode {
