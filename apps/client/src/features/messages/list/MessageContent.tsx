@@ -24,18 +24,21 @@ export function MessageContent({
       </Text>
     );
   }
-  const files = message.attachments;
-  const thumbnail = smallPictures ? "small" : files.length > 1 ? "tile" : "large";
+  const pictures = message.attachments.filter(({ width }) => width);
+  const cards = message.attachments.filter(({ width }) => !width);
+  const thumbnail = smallPictures ? "small" : pictures.length > 1 ? "tile" : "large";
+  const show = (file: (typeof cards)[number]): ReactNode => (
+    <AttachedFile key={file.url} file={file} thumbnail={thumbnail} />
+  );
   return (
     <VStack gap="xs">
       {!!message.body && <RichText message={message} faded={faded} />}
-      {files.length > 0 && (
+      {pictures.length > 0 && (
         <HStack gap="xs" align="flex-start" wrap>
-          {files.map((file) => (
-            <AttachedFile key={file.url} file={file} thumbnail={thumbnail} />
-          ))}
+          {pictures.map(show)}
         </HStack>
       )}
+      {cards.map(show)}
     </VStack>
   );
 }
