@@ -22,7 +22,9 @@ export default defineConfig({
     screenshot: "only-on-failure",
   },
   projects: [
-    { name: "browser", testMatch: "**/*.spec.ts", testIgnore: "system/**" },
+    // Run alone: beside another test, two cores starve a viewer, who then gets the small picture.
+    { name: "share", testMatch: "share/*.spec.ts", workers: 1 },
+    { name: "browser", testMatch: "**/*.spec.ts", testIgnore: ["system/**", "share/**"] },
     { name: "system", testMatch: "system/**/*.spec.ts", fullyParallel: false },
   ],
 });

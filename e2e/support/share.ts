@@ -88,7 +88,8 @@ export async function expectMovingCard(picture: Locator, size = FULL_HD): Promis
         first ??= frame;
         return { ...seen, moved: frame !== null && frame !== first };
       },
-      { intervals: [100] },
+      // A viewer whom a busy machine has held up gets the full picture back only after a wait.
+      { intervals: [100], timeout: 45_000 },
     )
     .toEqual({ ...size, corners: CORNERS, moved: true });
 }

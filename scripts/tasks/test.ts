@@ -14,4 +14,6 @@ run("knip", []);
 run("vitest", ["run"]);
 run("jest", [], CLIENT);
 await buildWeb();
-run("playwright", ["test", "--config", "e2e", "--project", "browser"]);
+for (const project of ["browser", "share"]) {
+  run("playwright", ["test", "--config=e2e", `--project=${project}`]);
+}
