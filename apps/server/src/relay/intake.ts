@@ -8,11 +8,16 @@ import type { Peer } from "./peer.ts";
 
 /** A packet costs the relay more than its bytes, so tiny ones are charged as this large. */
 const LEAST_COST = { audio: 320, piece: 600 };
-/** Above this many deliveries a second, voice waits to share its writes. */
-const BUSY_DELIVERIES = 4000;
+/** Deliveries a second at which voice starts to wait, to share its writes, and waits the longest. */
+const DELIVERIES = { busy: 4000, busiest: 20_000 };
 /** Two thirds of a packet: whatever their phases, three speakers then fit into one write. */
 const BATCH_MS = 14;
 const LOAD_PERIOD_MS = 250;
+
+function batchMsAt(deliveries: number): number {
+  const load = (deliveries - DELIVERIES.busy) / (DELIVERIES.busiest - DELIVERIES.busy);
+  return BATCH_MS * Math.max(0, Math.min(1, load));
+}
 
 const TOO_FAST = "You are sending media faster than this server allows.";
 
@@ -82,7 +87,7 @@ export class Intake {
 
     const elapsed = now - this.#load.since;
     if (elapsed > LOAD_PERIOD_MS) {
-      this.#batchMs = (this.#load.deliveries * 1000) / elapsed > BUSY_DELIVERIES ? BATCH_MS : 0;
+      this.#batchMs = batchMsAt((this.#load.deliveries * 1000) / elapsed);
       this.#load = { since: now, deliveries: 0 };
     }
     stampSlot(bytes, sender.slot);
